@@ -17,10 +17,14 @@ module.exports = defineConfig([
     languageOptions: { globals: globals.node },
   },
   {
-    files: ["domain/*.js"],
+    files: ["domain/**/*.js"],
     ignores: ["**/*.test.js"],
     rules: {
-      "no-restricted-imports": ["error", { patterns: ["react*", "expo*", "../*"] }],
+      "no-restricted-imports": ["error", { patterns: ["react*", "expo*"] }],
+      "import/no-restricted-paths": [
+        "error",
+        { zones: [{ target: "domain", from: ".", except: ["domain", "node_modules"] }] },
+      ],
       "no-restricted-properties": ["error", { object: "Date", property: "now" }],
     },
   },

@@ -1,7 +1,7 @@
 import { formatsFor } from "../i18n/formats.js";
 import { person } from "../testing/people.js";
-import { entryFor } from "./dateEntry.js";
-import { readDraft } from "./draft.js";
+import { entryFor } from "./input/dateEntry.js";
+import { readDraft } from "./input/draft.js";
 import { initialsOf } from "./names.js";
 import { daysUntilRemoval, isExpired } from "./retention.js";
 import { findNamesake, searchPeople } from "./search.js";

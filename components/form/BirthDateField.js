@@ -2,7 +2,7 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
-import { entryFor } from "../../domain/dateEntry.js";
+import { entryFor } from "../../domain/input/dateEntry.js";
 import { space } from "../../theme/index.js";
 import Message from "../ui/Message.js";
 import Section from "../ui/Section.js";

@@ -2,9 +2,9 @@ import { useImperativeHandle } from "react";
 import { useTranslation } from "react-i18next";
 import { Platform, StyleSheet, View } from "react-native";
 
-import { EARLIEST_BIRTH_DATE } from "../../domain/birthDate.js";
-import { entryFor } from "../../domain/dateEntry.js";
-import { MAX_TEXT_LENGTH } from "../../domain/dateFinder.js";
+import { EARLIEST_BIRTH_DATE } from "../../domain/input/birthDate.js";
+import { entryFor } from "../../domain/input/dateEntry.js";
+import { MAX_TEXT_LENGTH } from "../../domain/input/dateFinder.js";
 import { corner, palette, sizes, space } from "../../theme/index.js";
 import { useTextScale } from "../../theme/textScale";
 import PickerButton from "../pickers/PickerButton";

@@ -7,7 +7,7 @@ import {
   hasJustAdvanced,
   insertedInto,
   moveOn,
-} from "../../domain/dateEntry.js";
+} from "../../domain/input/dateEntry.js";
 import { watchScreenReader } from "../../services/accessibility";
 import { selectFormats } from "../../store/selectors.js";
 

@@ -1,7 +1,7 @@
 import { useCallback, useMemo, useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 
-import { readPastedList } from "../../domain/pastedList.js";
+import { readPastedList } from "../../domain/input/pastedList.js";
 import { addPeople } from "../../store/peopleActions.js";
 import { selectFormats, selectPeople, selectToday } from "../../store/selectors.js";
 

@@ -2,9 +2,9 @@ import { randomUUID } from "expo-crypto";
 import { useEffect, useRef, useState } from "react";
 import { shallowEqual, useDispatch, useSelector } from "react-redux";
 
-import { entryFor, isBlank } from "../../domain/dateEntry.js";
-import { readDraft } from "../../domain/draft.js";
-import { readPersonLine } from "../../domain/personLine.js";
+import { entryFor, isBlank } from "../../domain/input/dateEntry.js";
+import { readDraft } from "../../domain/input/draft.js";
+import { readPersonLine } from "../../domain/input/personLine.js";
 import { findNamesake } from "../../domain/search.js";
 import { deletePhoto } from "../../services/photoFiles";
 import { savePerson } from "../../store/peopleActions.js";

@@ -12,7 +12,7 @@ import ChoiceList from "../../components/ui/ChoiceList.js";
 import GradientButton from "../../components/ui/GradientButton.js";
 import PlainButton from "../../components/ui/PlainButton.js";
 import Section from "../../components/ui/Section.js";
-import { LIST_ORDERS, LIST_TOO_LONG } from "../../domain/pastedList.js";
+import { LIST_ORDERS, LIST_TOO_LONG } from "../../domain/input/pastedList.js";
 import { confirmByTouch } from "../../services/haptics.js";
 import { space } from "../../theme/index.js";
 

@@ -1,6 +1,6 @@
 import { readEntry } from "./dateEntry.js";
-import { cleanName } from "./names.js";
-import { nameError, notesError } from "./personRules.js";
+import { cleanName } from "../names.js";
+import { nameError, notesError } from "../personRules.js";
 
 /** The form's draft as it would be stored, the error of each field that has one, and the date's offers. */
 export function readDraft(draft, dateStyle, today) {

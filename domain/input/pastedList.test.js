@@ -1,5 +1,5 @@
-import { formatsFor } from "../i18n/formats.js";
-import { MIA, person } from "../testing/people.js";
+import { formatsFor } from "../../i18n/formats.js";
+import { MIA, person } from "../../testing/people.js";
 import { readPastedList } from "./pastedList.js";
 
 const read = (text, { tag = "en-US", saved = [], order, dates = [] } = {}) =>

@@ -1,4 +1,4 @@
-import { daysInMonth, joinDate } from "./calendar.js";
+import { daysInMonth, joinDate } from "../calendar.js";
 
 export const EARLIEST_BIRTH_DATE = "1900-01-01";
 

@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 
-import { formatsFor } from "../i18n/formats.js";
-import { addDays, isRealDate } from "./calendar.js";
+import { formatsFor } from "../../i18n/formats.js";
+import { addDays, isRealDate } from "../calendar.js";
 import { editBox, entryFor, insertedInto, readEntry } from "./dateEntry.js";
 
 const TODAY = "2027-01-06";

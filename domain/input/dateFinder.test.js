@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 
-import { formatsFor } from "../i18n/formats.js";
-import { addDays, noonUtc } from "./calendar.js";
+import { formatsFor } from "../../i18n/formats.js";
+import { addDays, noonUtc } from "../calendar.js";
 import { readDateText } from "./dateFinder.js";
 
 const TODAY = "2027-01-06";

@@ -1,7 +1,7 @@
 // One person on one line: a name, a date and whatever else.
 
 import { readDateText } from "./dateFinder.js";
-import { cleanName } from "./names.js";
+import { cleanName } from "../names.js";
 
 const CELL_BREAK = /[\t;|]|,(?=\S)|(?<="), (?=")/;
 const SEPARATOR = /[\s,;:|/=\-–—→、，；：·•*]/;

@@ -1,9 +1,9 @@
 import { MAX_TEXT_LENGTH } from "./dateFinder.js";
 import { DAY_FIRST, hasDayMonthOrder, MONTH_FIRST } from "./dateShapes.js";
-import { hasVisibleText } from "./names.js";
+import { hasVisibleText } from "../names.js";
 import { readPersonLine } from "./personLine.js";
-import { nameError, notesError } from "./personRules.js";
-import { namesakeKey } from "./search.js";
+import { nameError, notesError } from "../personRules.js";
+import { namesakeKey } from "../search.js";
 
 const MAX_LINES = 1000;
 // Room for the longest name and notes, with their date.
