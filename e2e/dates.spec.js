@@ -14,7 +14,7 @@ async function openEditor(app, birthDate = "1947-03-15") {
   await app.press("Edit");
 }
 
-test("seven digits need no separator, and another reading of them is offered", async ({
+test("seven digits need no separator, and Save waits if they have two readings", async ({
   app,
   page,
 }) => {
@@ -23,7 +23,8 @@ test("seven digits need no separator, and another reading of them is offered", a
   await expect(app.text("March 24, 2015")).toBeVisible();
   await app.field("Month").click();
   await page.keyboard.type("1151947");
-  await expect(app.text("November 5, 1947")).toBeVisible();
+  await app.press("Save");
+  await expect(app.button("November 5, 1947")).toBeVisible();
   await app.press("January 15, 1947");
   await expect(app.field("Day")).toHaveValue("15");
 });
@@ -44,7 +45,8 @@ test("a paste is read from among its words, offered or refused", async ({ app, p
   await expect(app.text("May 10, 2018")).toBeVisible();
   await app.paste("3/24/15");
   await app.press("Save");
-  await expect(page.getByRole("alert")).toHaveText(/more than one way/);
+  await expect(page.getByRole("alert")).toHaveText(/Tap the right date/);
+  await expect(app.text("The year has only two digits. Did you mean:")).toBeVisible();
   await app.press("March 24, 1915");
   await app.field("Day").click();
   await app.paste("March 1985 (age 21)");

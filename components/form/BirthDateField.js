@@ -32,13 +32,13 @@ export default function BirthDateField({ ref, sectionRef, form, onSubmit }) {
           onSubmit={onSubmit}
         />
         <FieldError
-          error={draft.dateEntry.pasted?.error ?? errors.birthDate}
+          error={draft.dateEntry.pasteError ?? errors.birthDate}
           silent={Boolean(errors.name)}
         />
         {birthDate && <DatePreview date={birthDate} silent={birthDate === opening} />}
         {offers.length > 0 && (
           <>
-            <Message text={t(birthDate ? "form.orDidYouMean" : "form.didYouMean")} />
+            <Message text={t("form.didYouMean", { doubt: t(`doubt.${form.doubt}`) })} />
             <DateOffers offers={offers} onAccept={(date) => handleChange(entryFor(date))} />
           </>
         )}

@@ -102,7 +102,7 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
     },
     onChangeText: (text) => handleText(box, text),
     onOverflow: () =>
-      change({ parts: current.current.parts, pasted: { error: { cause: "textTooLong" } } }),
+      change({ ...current.current, run: undefined, pasteError: { cause: "textTooLong" } }),
     onSelectionChange: ({ nativeEvent }) => handleSelection(box, nativeEvent),
     onKeyPress: (event) => handleKey(box, event),
     onFocus: (event) => {

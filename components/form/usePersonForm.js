@@ -115,6 +115,7 @@ export function usePersonForm(person, parkedDraft) {
     saveError,
     split: isBlank(draft.dateEntry) ? splitOfName() : undefined,
     offers,
+    doubt: reading.doubt,
     isChanged: photo.isChanged || !isSameDraft(draft, initial),
     errors: {
       name: finished.name || errors.name?.cause === "nameTooLong" ? errors.name : undefined,

@@ -43,3 +43,9 @@ export function likelyDates(parts, latest) {
   const meant = parts.month > 12 ? { ...parts, day: parts.month, month: parts.day } : parts;
   return possibleDates(meant, latest);
 }
+
+/** Why `likelyDates` can only offer what it makes of these parts, if there is a reason. */
+export function doubtAbout({ year, month }) {
+  if (month > 12) return "swapped";
+  return year.length === 2 ? "shortYear" : undefined;
+}

@@ -1,8 +1,16 @@
-// The three date boxes. An entry is { parts, run, pasted }: what the boxes show, the keys typed
-// without a break, and the offers or the error of a paste that did not fill them. The run lets a
-// date typed key by key read the same as one that was pasted.
+// The three date boxes. An entry has:
+// - `parts`: the text that each box shows.
+// - `question`: the { offers, doubt } of input that is not sure. Save waits for a choice.
+// - `pasteError`: why the last paste changed nothing.
+// - `run`: keys typed without a break. Each new key deals them all into the boxes again, so that a
+//   date typed key by key reads as it would when pasted. A run has:
+//   - `keys`, and `start`, the box where the first of them was typed;
+//   - `partsBefore`: what the boxes held then, which stays wherever the keys have not reached;
+//   - `dealt`: what the keys put in each box, and `isWhole` if they read as a date of their own;
+//   - `cursor`: the box that takes the next key;
+//   - `box` and `text`: where the last key was typed, and what the system said that box then held.
 
-import { checkParts, likelyDates } from "./birthDate.js";
+import { checkParts, doubtAbout, likelyDates } from "./birthDate.js";
 import { readDateText } from "./dateFinder.js";
 import { toPlain } from "./plainText.js";
 
@@ -54,14 +62,13 @@ function deal(keys, start, order) {
 }
 
 /** The keys as a whole date, if separators, a month's name or eight digits make them one. */
-function wholeDateOf(keys, dateStyle, latest) {
-  const { found, date, error } = readDateText(keys, dateStyle, latest);
+function wholeDateOf(keys, { found, date, error }) {
   const [first] = found;
   const isWhole =
     found.length === 1 &&
     error?.cause !== "lunar" &&
     !/\d/.test(keys.slice(0, first.start) + keys.slice(first.end)) &&
-    (isNumber(keys) ? date : first.parts.year.length === 4 && first.isSure);
+    (isNumber(keys) ? date : first.isClear);
   return isWhole ? first.parts : undefined;
 }
 
@@ -69,14 +76,19 @@ const endsInYear = (keys, { year }) =>
   isNumber(keys) ? keys.endsWith(year) : /\d{4}\D*$/.test(keys);
 
 function typeRun(run, dateStyle, latest) {
-  const whole = wholeDateOf(run.keys, dateStyle, latest);
+  const reading = readDateText(run.keys, dateStyle, latest);
+  const whole = wholeDateOf(run.keys, reading);
   const { parts, cursor } = whole
     ? { parts: whole, cursor: endsInYear(run.keys, whole) ? "year" : "day" }
     : deal(run.keys, run.start, dateStyle.order);
-  return {
+  const entry = {
     parts: { ...run.partsBefore, ...shown(parts) },
     run: { ...run, cursor, dealt: parts, isWhole: Boolean(whole) },
   };
+  // Digits that begin in a later box are not meant as a whole date.
+  const { offers = [], doubt } = run.start === dateStyle.order[0] ? reading : {};
+  const { date } = checkParts(entry.parts, latest);
+  return offers.some((offer) => offer !== date) ? { ...entry, question: { offers, doubt } } : entry;
 }
 
 const hasArrivedAt = (run, box) => run?.cursor === box && run.box !== box;
@@ -113,16 +125,15 @@ function paste(entry, box, pasted, dateStyle, latest) {
   if (isNumber(number) && number.length <= DIGITS_IN[box]) {
     return { parts: { ...entry.parts, ...shown({ [box]: number }) } };
   }
-  const { parts, offers, error } = readDateText(pasted, dateStyle, latest);
+  const { parts, offers, doubt, error } = readDateText(pasted, dateStyle, latest);
   if (parts) return { parts: shown(parts) };
   // With offers, what the boxes held must not be saved in their place.
-  return offers ? { ...entryFor(), pasted: { offers } } : { parts: entry.parts, pasted: { error } };
+  return offers
+    ? { ...entryFor(), question: { offers, doubt } }
+    : { ...entry, run: undefined, pasteError: error };
 }
 
-/**
- * The entry after `box` came to hold `text`, by `inserted` being typed or pasted into it.
- * `run.cursor` is the box that takes the next key.
- */
+/** The entry after `box` came to hold `text`, by `inserted` being typed or pasted into it. */
 export function editBox(entry, box, { text, inserted }, dateStyle, latest) {
   if (inserted.length > 2 || [...inserted].length > 1)
     return paste(entry, box, inserted, dateStyle, latest);
@@ -164,16 +175,10 @@ export function moveOn(entry, dateStyle, latest) {
 export const focusBox = (entry, box) =>
   entry.run && !hasArrivedAt(entry.run, box) ? { ...entry, run: undefined } : entry;
 
-/** { date } or { error }, and `offers`: the other dates that may be meant. */
-export function readEntry({ parts, run, pasted }, dateStyle, latest) {
-  const { order } = dateStyle;
+/** { date }, or { error } with any `offers` of dates that may be meant, and their `doubt`. */
+export function readEntry({ parts, run, question }, { order }, latest) {
   const { date, error } = checkParts(parts, latest, order);
-  if (pasted?.offers) return { error: { ...error, cause: "chooseDate" }, offers: pasted.offers };
-
-  const typed = run?.start === order[0] ? readDateText(run.keys, dateStyle, latest) : {};
-  const others = [...(typed.offers ?? []), ...(error ? likelyDates(parts, latest) : [])];
-  const offers = [...new Set(others)].filter((offer) => offer !== date);
-  if (!error) return { date, offers };
+  if (date && !question) return { date, offers: [] };
 
   const isUnfinished =
     /^(19|20)\d?$/.test(parts.year) ||
@@ -182,8 +187,14 @@ export function readEntry({ parts, run, pasted }, dateStyle, latest) {
       !run.isWhole &&
       run.keys.length < 8 &&
       YEAR_FIRST_SO_FAR.test(run.keys));
-  // 520815 in year-first boxes is not a date in 5208.
-  const isMisdealt = offers.length > 0 && error.box === "year";
-  const halfTyped = Boolean(error.halfTyped || isUnfinished || isMisdealt);
-  return { error: { ...error, halfTyped }, offers, isUnfinished };
+  if (question) {
+    const unanswered = { cause: "chooseDate", box: error?.box ?? order[0], halfTyped: true };
+    return { ...question, error: unanswered, isUnfinished };
+  }
+  return {
+    error: { ...error, halfTyped: Boolean(error.halfTyped || isUnfinished) },
+    offers: likelyDates(parts, latest),
+    doubt: doubtAbout(parts),
+    isUnfinished,
+  };
 }

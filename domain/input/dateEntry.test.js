@@ -2,7 +2,7 @@ import * as fc from "fast-check";
 
 import { formatsFor } from "../../i18n/formats.js";
 import { addDays, isRealDate } from "../calendar.js";
-import { editBox, entryFor, insertedInto, readEntry } from "./dateEntry.js";
+import { editBox, entryFor, focusBox, insertedInto, readEntry } from "./dateEntry.js";
 
 const TODAY = "2027-01-06";
 const styleOf = (tag) => formatsFor(tag, null).dateStyle;
@@ -98,13 +98,14 @@ test.each([
 
 test.each([
   ["en-GB", "5/3", { cause: "incomplete", box: "year", halfTyped: true }, []],
-  ["en-GB", "5/3/47", { cause: "yearDigits", box: "year" }, ["1947-03-05"]],
+  ["en-GB", "5/3/47", { cause: "chooseDate", box: "year" }, ["1947-03-05"]],
   ["en-GB", "30/2/1947", { cause: "noSuchDay", days: 28, monthStart: "1947-02-01" }, []],
   ["en-GB", "29/2/1900", { cause: "noSuchDay", days: 28 }, []],
   ["en-GB", "00/2/1947", { cause: "noSuchDay" }, []],
   ["en-GB", "32/3/1947", { cause: "noSuchDay" }, []],
-  ["en-US", "25/12/1947", { cause: "noSuchMonth", month: 25 }, ["1947-12-25"]],
-  ["en-US", "25121947", { cause: "yearDigits" }, ["1947-12-25"]],
+  ["en-US", "25/12/1947", { cause: "chooseDate", box: "month" }, ["1947-12-25"]],
+  ["en-US", "25/13/1947", { cause: "noSuchMonth", month: 25 }, []],
+  ["en-US", "25121947", { cause: "chooseDate" }, ["1947-12-25"]],
   ["en-GB", "7/1/2027", { cause: "future" }, []],
   ["en-GB", "31/12/1899", { cause: "tooEarly" }, []],
   ["en-GB", "5 Smarch 1947", { cause: "notADate", box: "month" }, []],
@@ -119,15 +120,31 @@ test.each([
 });
 
 test.each([
-  ["en-US", "3242015", "2015-03-24", []],
-  ["en-US", "1151947", "1947-11-05", ["1947-01-15"]],
-  ["en-US", "11/51947", "1947-11-05", []],
-  ["en-US", "1311947", "1947-01-31", []],
-  ["en-GB", "321947", "1947-02-03", []],
-  ["ko-KR", "2018111", "2018-11-01", ["2018-01-11"]],
-])("%s: the digits %s give %s, and the offers %j", (tag, text, date, offers) => {
+  ["en-US", "3242015", "2015-03-24"],
+  ["en-US", "11/51947", "1947-11-05"],
+  ["en-US", "1311947", "1947-01-31"],
+  ["en-GB", "321947", "1947-02-03"],
+  ["ko-KR", "20200725", "2020-07-25"],
+])("%s: the digits %s can only be %s", (tag, text, date) => {
   const style = styleOf(tag);
-  expect(readEntry(typeKeys(text, style.order[0], style), style, TODAY)).toEqual({ date, offers });
+  expect(readEntry(typeKeys(text, style.order[0], style), style, TODAY)).toEqual({
+    date,
+    offers: [],
+  });
+});
+
+test.each([
+  ["en-US", "1151947", ["1947-11-05", "1947-01-15"]],
+  ["ko-KR", "2018111", ["2018-11-01", "2018-01-11"]],
+  ["ko-KR", "200725", ["2007-02-05", "2020-07-25", "1920-07-25"]],
+])("%s: the digits %s wait for a choice, wherever the focus then goes", (tag, text, offers) => {
+  const style = styleOf(tag);
+  const typed = typeKeys(text, style.order[0], style);
+  for (const entry of [typed, focusBox(typed, "month"), paste("no date", "day", style, typed)]) {
+    const { date, ...rest } = readEntry(entry, style, TODAY);
+    expect(date).toBeUndefined();
+    expect(rest).toMatchObject({ error: { cause: "chooseDate" }, doubt: "manyWays", offers });
+  }
 });
 
 test("focus moves on when a box can take no more, but only once", () => {
@@ -161,7 +178,7 @@ describe("in boxes that hold a date", () => {
     "a paste with no date to take changes nothing, and does not block Save (%#)",
     (text, cause) => {
       const next = paste(text, "day", us, entry);
-      expect(next).toEqual({ parts: entry.parts, pasted: { error: { cause } } });
+      expect(next).toEqual({ parts: entry.parts, pasteError: { cause } });
       expect(readBirthDate(next, us)).toEqual({ date: "1947-03-15" });
     },
   );

@@ -1,13 +1,16 @@
-// Finds dates in text, for the boxes, the name and a pasted list. It never guesses.
+// Finds dates in text, for the boxes, the name and a pasted list. It never guesses: a date is sure
+// only if it has one reading, and nothing else in the text is a date or part of one.
 // `dateStyle` is the locale's { order, language }.
 
-import { checkParts, possibleDates } from "./birthDate.js";
-import { FRAGMENTS, SHAPES } from "./dateShapes.js";
+import { checkParts, doubtAbout, likelyDates, possibleDates } from "./birthDate.js";
+import { FRAGMENTS } from "./dateFragments.js";
+import { SHAPES } from "./dateShapes.js";
 import { LUNAR_MARK } from "./dateWords.js";
 import { toPlain } from "./plainText.js";
 
 export const MAX_TEXT_LENGTH = 200_000;
 const MOST_OFFERS = 6;
+const MAY_HOLD_DATE = /[\d月]/;
 
 // As in "1.5.3.1947" or "5-6 May 1985", where the date may begin at either number.
 const isChained = (plain, start, end) =>
@@ -28,13 +31,8 @@ function matchesIn(plain, dateStyle) {
       if (!shape?.readings.length) continue;
       const hasFullYear = shape.readings[0].year.length === 4;
       const standsAlone = !shape.isLoose && !isChained(plain, start, end);
-      found.push({
-        shape,
-        start,
-        end,
-        standsAlone,
-        firmness: (hasFullYear ? 2 : 0) + (standsAlone ? 1 : 0),
-      });
+      const firmness = (hasFullYear ? 2 : 0) + (standsAlone ? 1 : 0);
+      found.push({ shape, start, end, standsAlone, firmness });
     }
   }
   return found;
@@ -44,6 +42,7 @@ const FIRMEST = 3;
 
 /** Where matches overlap, only the firmest stay: "3 May 10" yields to "May 10, 2018". */
 function firmestOf(matches) {
+  if (matches.length < 2) return matches;
   matches.sort((a, b) => a.start - b.start);
   const beaten = new Set();
   matches.forEach((match, index) => {
@@ -65,66 +64,118 @@ function datesOf({ readings, isUnordered }, latest) {
   return possibleDates(readings.find(isOnCalendar) ?? readings[0], latest);
 }
 
-/**
- * Each date in `text` as { start, end, parts, dates, isSure, followsLocale }. `parts` is as written,
- * `dates` are the birth dates up to `latest` that it may mean, and `isSure` means that `parts` is
- * the only way to read it.
- */
-function datesIn({ plain, placeOf }, dateStyle, latest) {
-  const all = firmestOf(matchesIn(plain, dateStyle)).map(
-    ({ shape, start, end, standsAlone, firmness }) => ({
-      start: placeOf(start),
-      end: placeOf(end),
-      parts: shape.readings[0],
-      dates: datesOf(shape, latest),
-      isSure: firmness === FIRMEST && !shape.isUnordered,
-      isFirm: firmness === FIRMEST && !shape.isBare,
-      isBare: shape.isBare,
-      followsLocale: shape.followsLocale && standsAlone,
-    }),
-  );
+function doubtOf({ shape: { readings, isUnordered, isBare }, standsAlone }, latest) {
+  if (!standsAlone && !isBare) return "unusual";
+  if (!isUnordered) return doubtAbout(readings[0]) ?? (standsAlone ? undefined : "unusual");
+  const [parts, other] = readings.filter((each) => possibleDates(each, latest).length > 0);
+  return other ? "manyWays" : (doubtAbout(parts ?? readings[0]) ?? "unusual");
+}
+
+function wholeDatesIn(plain, dateStyle, latest) {
+  const all = firmestOf(matchesIn(plain, dateStyle)).map((match) => ({
+    start: match.start,
+    end: match.end,
+    parts: match.shape.readings[0],
+    dates: datesOf(match.shape, latest),
+    doubt: doubtOf(match, latest),
+    isClear: match.firmness === FIRMEST && !match.shape.isUnordered,
+    isFirm: match.firmness === FIRMEST && !match.shape.isBare,
+    isBare: match.shape.isBare,
+    followsLocale: match.shape.followsLocale && match.standsAlone,
+  }));
   // Other numbers fall into these shapes too: a postcode, or "18.00.00". They count only by themselves.
   const likely = all.filter(
-    ({ dates, isFirm, isBare, isSure }) => isFirm || (dates.length > 0 && (isSure || !isBare)),
+    ({ dates, isFirm, isBare, isClear }) => isFirm || (dates.length > 0 && (isClear || !isBare)),
   );
   return likely.length > 0 ? likely : all;
 }
 
-function lackIn(plain, { language }) {
-  const isIn = (cause) => FRAGMENTS[cause].some((matches) => matches(plain, language));
-  return Object.keys(FRAGMENTS).find(isIn) ?? "noDate";
+/** `plain` with the spans, which are in order, blanked out. Every other character keeps its place. */
+function without(spans, plain) {
+  let rest = "";
+  for (const { start, end } of spans)
+    rest = (rest + plain.slice(rest.length, start)).padEnd(end, "\0");
+  return rest + plain.slice(rest.length);
 }
 
-// What follows the date at the head of a copied message: its time, and who wrote it.
-const SENDER = /^.{0,6}\d:\d\d[^:]{0,20}(?::\d\d[^:]{0,20})?[^:\d]{1,30}: /;
+function fragmentsBeside(wholeDates, plain, dateStyle) {
+  let rest = without(wholeDates, plain);
+  if (!MAY_HOLD_DATE.test(rest)) return [];
+  return FRAGMENTS.flatMap(({ needs, pattern, read }) => {
+    const found = [];
+    if (needs && !needs.test(rest)) return found;
+    for (let match; (match = pattern.exec(rest));) {
+      const parts = read(match, dateStyle);
+      if (parts && !(parts.mayBeNumbering && wholeDates.length > 0))
+        found.push({ ...parts, start: match.index, end: pattern.lastIndex });
+    }
+    if (found.length > 0) rest = without(found, rest);
+    return found;
+  });
+}
 
-/** What a message lacks, if its only whole date is when it was sent and it holds part of another. */
-function lackInMessage(text, [{ start, end }, another], dateStyle) {
-  const sender = !another && start <= 1 && text.slice(end).match(SENDER);
-  const lack = sender && lackIn(toPlain(text.slice(end + sender[0].length)).plain, dateStyle);
-  return lack !== "noDate" && lack;
+/** The dates, with what the fragments add: a lone day or year may be meant in place of a date's own. */
+function withFragments(wholeDates, fragments, latest) {
+  const some = (isWanted) => fragments.filter(isWanted).slice(0, MOST_OFFERS);
+  const lone = some(({ month }) => !month);
+  const [apartYear] = some(({ month, year }) => year && !month);
+  const apart = some(({ month, day }) => apartYear && month && day).map((fragment) => {
+    const parts = { year: apartYear.year, month: fragment.month, day: fragment.day };
+    return { ...fragment, apartYear, parts, dates: likelyDates(parts, latest) };
+  });
+  return [...wholeDates, ...apart].map((found) => {
+    const others = lone.flatMap((part) => likelyDates({ ...found.parts, ...part }, latest));
+    return { ...found, dates: [...new Set([...found.dates, ...others])] };
+  });
+}
+
+/** A year by itself puts a date in doubt only if it is earlier, and so more likely the birth's. */
+const castsDoubt = ({ year, month }, wholeDates) =>
+  month || !year || wholeDates.every(({ dates }) => !(dates[0]?.slice(0, 4) <= year));
+
+function lackIn(fragments) {
+  if (fragments.some(({ year, month }) => year && month)) return "noDay";
+  return fragments.some(({ month }) => month) ? "noYear" : "noDate";
+}
+
+function doubtAmong([first, ...others], fragments) {
+  const isAlone =
+    fragments.length === (first.apartYear ? 2 : 0) &&
+    others.every(({ dates }) => dates.join() === first.dates.join());
+  if (!isAlone) return "otherDate";
+  return first.apartYear ? "yearApart" : first.doubt;
 }
 
 /**
- * What `text` says as a birth date: { date }, { offers } or { error }. With them comes `found`, the
- * dates that stand in it, and `parts` if one of them is sure.
+ * What `text` says as a birth date: { date }, { offers, doubt } or { error }. With them come:
+ * - `found`, each date in it. One has its place from `start` to `end`, its `parts` as written, the
+ *   birth `dates` up to `latest` that it may mean, and an `apartYear` if the year stands elsewhere.
+ *   `isClear` means that it has a full year, and leaves no question of which number is which.
+ * - `fragments`, the places of the parts of a date that stand without the rest.
+ * - `parts`, where a sure or an impossible date can be shown in the boxes as written.
  */
 export function readDateText(text, dateStyle, latest) {
   if (text.length > MAX_TEXT_LENGTH) return { found: [], error: { cause: "textTooLong" } };
-  const plainText = toPlain(text);
-  const found = datesIn(plainText, dateStyle, latest);
-  const lack =
-    found.length === 0 ? lackIn(plainText.plain, dateStyle) : lackInMessage(text, found, dateStyle);
-  const isLunar = /\d|月/.test(plainText.plain) && LUNAR_MARK.test(plainText.plain);
-  if (isLunar || lack) return { found, error: { cause: isLunar ? "lunar" : lack } };
-
-  const [{ parts }] = found;
-  const { date, error } = checkParts(parts, latest);
-  const isSure = found.every(
-    (each) => each.isSure && (each.parts === parts || checkParts(each.parts, latest).date === date),
+  const { plain, placeOf } = toPlain(text);
+  const wholeDates = wholeDatesIn(plain, dateStyle, latest);
+  const fragments = fragmentsBeside(wholeDates, plain, dateStyle).filter((fragment) =>
+    castsDoubt(fragment, wholeDates),
   );
-  if (isSure && date) return { found, parts, date };
-  const offers = [...new Set(found.flatMap(({ dates }) => dates))].slice(0, MOST_OFFERS);
-  if (offers.length > 0) return { found, offers };
-  return { found, parts: isSure ? parts : undefined, error };
+  const found = fragments.length > 0 ? withFragments(wholeDates, fragments, latest) : wholeDates;
+  for (const span of found.concat(fragments)) {
+    span.start = placeOf(span.start);
+    span.end = placeOf(span.end);
+  }
+
+  const isLunar = MAY_HOLD_DATE.test(plain) && LUNAR_MARK.test(plain);
+  if (isLunar || found.length === 0) {
+    return { found, fragments, error: { cause: isLunar ? "lunar" : lackIn(fragments) } };
+  }
+  const { parts, dates, isClear } = found[0];
+  const doubt = doubtAmong(found, fragments);
+  if (!doubt && dates.length > 0) return { found, fragments, parts, date: dates[0] };
+  const offers = [...new Set(found.flatMap((each) => each.dates))].slice(0, MOST_OFFERS);
+  if (offers.length > 0) return { found, fragments, offers, doubt };
+  const isShown = isClear && doubt !== "otherDate";
+  return { found, fragments, parts: isShown ? parts : undefined, ...checkParts(parts, latest) };
 }

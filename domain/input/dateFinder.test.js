@@ -67,7 +67,7 @@ test.each([
   ["en-GB", "𝟓/𝟑/𝟏𝟗𝟖𝟓", "1985-03-05"],
   ["en-GB", "05/03/1985 18.00.00", "1985-03-05"],
   ["en-GB", "5 Marc 1985", "noDate"],
-  ["en-US", "3 Jan 1985-08-05", "1985-08-05"],
+  ["en-US", "3 Jan 1985-08-05", "offer 1985-08-05"],
   ["en-US", "May 10, 2018, Springfield 100101", "2018-05-10"],
   ["en-US", "1151947", "offer 1947-11-05 1947-01-15"],
   ["en-US", "1985-25-03", "offer 1985-03-25"],
@@ -91,9 +91,9 @@ test.each([
   ["en-US", "2018 May 3 pm", "noDate"],
   ["ja-JP", "健一1965年3月5日", "1965-03-05"],
   ["ja-JP", "健一1965年3月5日 結婚1990年6月1日", "offer 1965-03-05 1990-06-01"],
-  ["en-GB", "05/01/2027, 10:32 - Mum: Mia 10 May", "noYear"],
-  ["en-US", "[1/5/2027, 10:32:11 AM] Mom: May 10th", "noYear"],
-  ["en-GB", "Mia 5/3/1985, party on 7 March", "1985-03-05"],
+  ["en-GB", "05/01/2027, 10:32 - Mum: Mia 10 May", "offer 2027-01-05"],
+  ["en-US", "[1/5/2027, 10:32:11 AM] Mom: May 10th", "offer 2027-01-05"],
+  ["en-GB", "Mia 5/3/1985, party on 7 March", "offer 1985-03-05"],
   ["zh-CN", "1965.3.5 农", "lunar"],
   ["zh-CN", "1965.3.5(老历)", "lunar"],
   ["ko-KR", "1965.3.5(-)", "lunar"],
@@ -108,14 +108,72 @@ test.each([
   ["es-ES", "5 de marzo del año 1.947", "1947-03-05"],
   ["en-US", "May 10 (2018)", "2018-05-10"],
   ["en-US", "call 555-0134", "noDate"],
+  ["fr-FR", "Léa 10/05/2018 06.12.10.56.78", "2018-05-10"],
+  ["fr-FR", "06 12 10 56 78", "noDate"],
+  ["ja-JP", "明治45年7月29日", "1912-07-29"],
+  ["ja-JP", "大正15年12月24日", "1926-12-24"],
+  ["ko-KR", "1947년 양력 3월 5일", "1947-03-05"],
+  ["ja-JP", "望月 初音 2018年5月10日", "2018-05-10"],
+  ["ja-JP", "冬月 三郎 1950/5/10", "1950-05-10"],
+  ["ja-JP", "山田花子(旧 佐藤) 1950/5/10", "1950-05-10"],
+  ["ja-JP", "山田花子 1950/5/10 旧姓 佐藤", "1950-05-10"],
+  ["ja-JP", "1950/5/10(旧)", "lunar"],
+  ["zh-CN", "张闰 1985.3.5", "1985-03-05"],
+  ["zh-CN", "李冬月 1985.3.5", "1985-03-05"],
+  ["zh-CN", "1965年八月初五", "lunar"],
+  ["ko-KR", "김서윤 3월 5일", "noYear"],
+  ["en-US", "2. April Jones, May 10, 2018", "2018-05-10"],
+  ["de-DE", "4. Jan 10.5.2018 um 10.05", "2018-05-10"],
+  ["en-US", "June (8), May 10, 2018, 7.5 lbs, 1950 g, at 3.10 pm", "2018-05-10"],
+  ["en-US", "2nd cousin, May 10, 2018, 555-1934, moved in 2020", "2018-05-10"],
+  ["ko-KR", "2018년 5월 10일 3.2kg", "2018-05-10"],
 ])("%s: %s gives %s", (tag, text, result) => {
   const { date, offers, error } = read(tag, text);
   expect(date ?? error?.cause ?? `offer ${offers.join(" ")}`).toBe(result);
 });
 
+test.each([
+  ["en-US", "[9:14 AM, 1/3/2027] Sue: her birthday is May 10", "otherDate", "2027-01-03"],
+  [
+    "en-US",
+    "On Jan 3, 2027, at 9:14 AM, Sue wrote: Her birthday is May 10",
+    "otherDate",
+    "2027-01-03",
+  ],
+  ["de-DE", "[09:14, 3.1.2027] Susi: Oma hat am 5. März Geburtstag", "otherDate", "2027-01-03"],
+  ["de-DE", "3.1.2027 Susi: Oma hat am 5.3. Geburtstag", "otherDate", "2027-01-03"],
+  [
+    "ko-KR",
+    "2027년 1월 3일 일요일 [엄마] [오전 9:14] 할머니 생신은 5월 10일이야",
+    "otherDate",
+    "2027-01-03",
+  ],
+  ["en-US", "1/3/2027 Sue: it is on the 10th!", "otherDate", "2027-01-03"],
+  ["en-US", "Grandpa b. March 1931, d. June 7, 2019", "otherDate", "2019-06-07"],
+  ["en-US", "Grandpa 3/1931 - 6/7/2019", "otherDate", "2019-06-07"],
+  ["en-US", "Grandpa b. 1931, d. June 7, 2019", "otherDate", "2019-06-07 1931-06-07"],
+  ["en-GB", "10 or 11 May 2018", "otherDate", "2018-05-11 2018-05-10"],
+  ["en-US", "May 10 or 11, 2018", "otherDate", "2018-05-10 2018-05-11"],
+  ["de-DE", "10. oder 11. Mai 2018", "otherDate", "2018-05-11 2018-05-10"],
+  ["es-ES", "10 u 11 de mayo de 2018", "otherDate", "2018-05-11 2018-05-10"],
+  ["fr-FR", "10 mai 2018 (ou le 11)", "otherDate", "2018-05-10 2018-05-11"],
+  ["ja-JP", "2018年5月10日か11日", "otherDate", "2018-05-10 2018-05-11"],
+  ["zh-CN", "2018年5月10号或11号", "otherDate", "2018-05-10 2018-05-11"],
+  ["en-US", "March 5th in 1947", "yearApart", "1947-03-05"],
+  ["en-GB", "5/3 Gran (1947)", "yearApart", "1947-03-05"],
+  ["ko-KR", "3월 5일 할머니 47년생", "yearApart", "1947-03-05"],
+  ["ko-KR", "520815", "shortYear", "1952-08-15"],
+  ["ko-KR", "200725", "manyWays", "2007-02-05 2020-07-25 1920-07-25"],
+  ["en-US", "24/3/2015", "swapped", "2015-03-24"],
+  ["ko-KR", "24.3.2015", "unusual", "2015-03-24"],
+  ["en-US", "Mia, age 7, May 2018", "unusual", "2018-05-07"],
+])("%s: %s is not sure, and says why: %s", (tag, text, doubt, offers) => {
+  expect(read(tag, text)).toMatchObject({ doubt, offers: offers.split(" ") });
+});
+
 test("text past the limit is refused unread, and any up to it is read", () => {
   expect(read("en-US", "5 March 1947".padEnd(200_001)).error.cause).toBe("textTooLong");
-  for (const filler of ["1 ", "11/", "may 1 ", "9", "一年", " "]) {
+  for (const filler of ["1 ", "11/", "may 1 ", "9", "一年", " ", "may 1, x 1950 ", "1 or "]) {
     expect(read("en-US", filler.repeat(200_000).slice(0, 200_000)).date).toBeUndefined();
   }
 });

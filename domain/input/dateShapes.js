@@ -2,24 +2,15 @@
 // Each reads a match as { readings, isLoose }, or as nothing. A reading is { year, month, day } as
 // written, likeliest first. `isLoose` means that the three might not belong together.
 
-import { asDigits, ERAS, HAN_NUMERALS, monthNamed, SHORT_ERAS } from "./dateWords.js";
+import { DAY, END, MONTH, NUMERAL, patternOf, START, WORD_GAP } from "./datePatterns.js";
+import { asDigits, ERAS, HAN_NUMERALS, monthNamed, SHORT_ERAS, SOLAR_MARK } from "./dateWords.js";
 
 const YEAR_FIRST = ["year", "month", "day"];
 export const DAY_FIRST = ["day", "month", "year"];
 export const MONTH_FIRST = ["month", "day", "year"];
 
-const shape = (...pieces) => new RegExp(pieces.join(""), "g");
-
 const ERA = String.raw`(${Object.keys(ERAS).join("|")}|[明大昭平令]|(?<![a-z])[mtshr](?=\.?\d))\.?(?! ?\d{4})`;
-const NUMERAL = `(\\d{1,4}|[${HAN_NUMERALS}]{1,4})`;
-// Not the minutes of a time, nor the number in "#2".
-const START = String.raw`(?<![\d#]|\d:)`;
-// Nor is a number that stands by itself before "pm" or 時 a day.
-const END = String.raw`(?!\d|:\d)(?!(?<=[^.] \d\d?)(?: ?[ap]\.?m\b| uhr\b|h\d|[時时点點시歳岁歲살]))`;
 const GAP = String.raw`( {0,2}[-/.\\] {0,2}| {1,3}| ?[,;|\t] ?)`;
-const WORD_GAP = String.raw`([-/.,( \t]{0,3}(?:(?:of|de|del|del ano|the) {1,2})?)`;
-const DAY = String.raw`(\d{1,2})(?:st|nd|rd|th|er|ro|\.?[o°])?`;
-const MONTH = "(?<![a-z])([a-z]{3,10})";
 const YEAR = String.raw`['’]?(\d{4}|1\.9\d\d|2\.0\d\d|\d{2})`;
 
 const inOrder = (order, values) => ({
@@ -69,6 +60,13 @@ function readNumeric([, first, gap, second, secondGap, third], { order }) {
   };
 }
 
+// French numbers come as five pairs of digits, any three of which look like a date.
+const isInPhoneNumber = ({ 0: text, index, input }) =>
+  text.length === 8 &&
+  /(?:\d\d([-. ])\d\d\1){2}\d\d/
+    .exec(input.slice(Math.max(0, index - 6), index + 14))?.[0]
+    .includes(text);
+
 function readNamed(year, word, day, isLoose, { language }) {
   const month = monthNamed(word, language);
   return (
@@ -107,7 +105,7 @@ function readUnbroken([, digits], { order }) {
 // `needs` is a quick test that spares most text a slow pattern.
 export const SHAPES = [
   {
-    pattern: shape(
+    pattern: patternOf(
       START,
       String.raw`(\d{1,4})`,
       GAP,
@@ -116,11 +114,11 @@ export const SHAPES = [
       String.raw`(\d{1,4})`,
       END,
     ),
-    read: readNumeric,
+    read: (match, style) => (isInPhoneNumber(match) ? undefined : readNumeric(match, style)),
   },
-  { pattern: shape(START, String.raw`(\d{6,8})(?!\d)`), read: readUnbroken },
+  { pattern: patternOf(START, String.raw`(\d{6,8})(?!\d)`), read: readUnbroken },
   {
-    pattern: shape(START, DAY, WORD_GAP, MONTH, WORD_GAP, YEAR, END),
+    pattern: patternOf(START, DAY, WORD_GAP, MONTH, WORD_GAP, YEAR, END),
     read: ([, day, gap, word, , year], style) =>
       // Outside German, "3. May 1985" may be the third line of a list.
       readNamed(
@@ -132,20 +130,29 @@ export const SHAPES = [
       ),
   },
   {
-    pattern: shape(MONTH, WORD_GAP, DAY, String.raw`(?!\d)`, WORD_GAP, YEAR, END),
+    pattern: patternOf(MONTH, WORD_GAP, DAY, String.raw`(?!\d)`, WORD_GAP, YEAR, END),
     read: ([, word, gap, day, , year], style) =>
       readNamed(year, word, day, /[,\t]/.test(gap), style),
   },
   {
-    pattern: shape(START, String.raw`(\d{4})`, WORD_GAP, MONTH, WORD_GAP, DAY, "(?![a-z])", END),
+    pattern: patternOf(
+      START,
+      String.raw`(\d{4})`,
+      WORD_GAP,
+      MONTH,
+      WORD_GAP,
+      DAY,
+      "(?![a-z])",
+      END,
+    ),
     read: ([, year, gap, word, dayGap, day], style) =>
       readNamed(year, word, day, gap !== dayGap || /[,\t]/.test(gap), style),
   },
   {
     needs: /[年년]/,
-    pattern: shape(
+    pattern: patternOf(
       String.raw`(?:${ERA} ?|(?<!\d)(?=\d|一九|二[〇○零])|(?<![\d${HAN_NUMERALS}]))`,
-      String.raw`${NUMERAL} ?[年년](?:\([^()]{1,8}\))? {0,2}${NUMERAL} ?[月월] {0,2}${NUMERAL}`,
+      String.raw`${NUMERAL} ?[年년](?: ?\([^()]{1,8}\)| ?(?:${SOLAR_MARK.source}))? {0,2}${NUMERAL} ?[月월] {0,2}${NUMERAL}`,
       String.raw`(?:( ?[日일号號](?:생|生まれ|出生|生)?|(?<=\d)(?= *(?:$|[,;)\t\n])))|(?![${HAN_NUMERALS}時时点點시歳岁歲살])${END})`,
     ),
     read([, era, ...pieces]) {
@@ -155,28 +162,7 @@ export const SHAPES = [
     },
   },
   {
-    pattern: shape(ERA, String.raw` ?(\d{1,3})([-/.]) ?(\d{1,2})\3 ?(\d{1,2})`, END),
+    pattern: patternOf(ERA, String.raw` ?(\d{1,3})([-/.]) ?(\d{1,2})\3 ?(\d{1,2})`, END),
     read: ([, era, year, , month, day]) => inEra(era, { year, month, day }),
   },
 ];
-
-const hasMonthName = (pattern) => (plain, language) =>
-  [...plain.matchAll(pattern)].some(([, word]) => monthNamed(word, language));
-const has = (pattern) => (plain) => plain.search(pattern) >= 0;
-
-/** Parts of a date, under the cause that says what each lacks. */
-export const FRAGMENTS = {
-  noDay: [
-    hasMonthName(shape(MONTH, WORD_GAP, String.raw`\d{4}(?!\d)`)),
-    has(shape(NUMERAL, " ?[年년] ?", NUMERAL, " ?[月월]")),
-    has(/(?<!\d)(?:\d{1,2}[-/.] ?(?:19|20)\d\d|(?:19|20)\d\d[-/.] ?\d{1,2})(?!\d)/),
-  ],
-  noYear: [
-    hasMonthName(shape(MONTH, WORD_GAP, DAY, END)),
-    hasMonthName(
-      shape(START, String.raw`\d{1,2}(?:st|nd|rd|th|er|o)?[-/. ]{0,3}(?:of |de )?`, MONTH),
-    ),
-    has(shape(NUMERAL, " ?[月월] ?", NUMERAL)),
-    has(/(?<!\d)\d{1,2}[-/.]\d{1,2}(?!\d)/),
-  ],
-};

@@ -58,14 +58,21 @@ export function asDigits(numeral) {
   );
 }
 
-export const LUNAR_MARK = new RegExp(
-  [
-    /음력|(?<![가-힣])(?:음|윤달)(?![가-힣])|[\d일] ?음(?![가-힣])|윤 ?\d+월|\(윤\)|[\d일] ?\(-\)/,
-    /[陰阴農农旧舊老夏][暦曆历歷]|(?<![\u4e00-\u9fff])[陰阴農农旧舊](?![\u4e00-\u9fff])/,
-    /[闰閏] ?[\d一二三四五六七八九十]|[正腊臘冬]月 ?[\d初十二廿三]|月 ?[初廿]/,
-    // In Spanish, "un lunar" is a mole.
-    /(?<!\bun )\blunar\b|\blunaire\b|mondkalender/,
-  ]
-    .map(({ source }) => source)
-    .join("|"),
+const anyOf = (...patterns) => new RegExp(patterns.map(({ source }) => source).join("|"));
+
+// Names hold these characters too, so each counts only as a word of its own, or with its number.
+export const LUNAR_MARK = anyOf(
+  /음력|윤달|[陰阴農农旧舊老夏][暦曆历歷]/,
+  /(?<![가-힣\u4e00-\u9fff])[음陰阴農农旧舊](?![ :.]*(?!一九|二[〇○零])[a-z가-힣\u3040-\u9fff])/,
+  /[\d일日] ?[음陰阴農农](?![가-힣\u4e00-\u9fff])|\(윤\)|[\d일] ?\(-\)/,
+  /(?<![가-힣])윤 ?\d+월|[闰閏] ?[\d一二三四五六七八九十]+月/,
+  /[\d一二三四五六七八九十正腊臘冬]月 ?(?:初[\d一二三四五六七八九十]|廿)/,
+  /[正腊臘冬]月 ?(?:[二三]?十|\d\d?(?![-/.\d年月]))/,
+  // In Spanish, "un lunar" is a mole.
+  /(?<!\bun )\blunar\b|\blunaire\b|mondkalender/,
+);
+
+export const SOLAR_MARK = anyOf(
+  /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?![가-힣\u4e00-\u9fff])/,
+  /\bsolar\b|\bsolaire\b|\bgregori[ae]n|sonnenkalender/,
 );
