@@ -10,10 +10,10 @@ const HALF_TYPED = { halfTyped: true };
 
 /** Checks the texts of a year, month and day: { date }, or { error: { cause, box } }. */
 export function checkParts(parts, latest, order = BOXES) {
-  const empty = order.find((box) => parts[box] === "" || parts[box] === "0");
-  if (empty) return refuse("incomplete", empty, HALF_TYPED);
-  const notANumber = order.find((box) => /\D/.test(parts[box]));
-  if (notANumber) return refuse("notADate", notANumber, HALF_TYPED);
+  const unfilled = order.find((box) => /^0?$|\D/.test(parts[box]));
+  if (unfilled) {
+    return refuse(/\D/.test(parts[unfilled]) ? "notADate" : "incomplete", unfilled, HALF_TYPED);
+  }
   if (parts.year.length !== 4) {
     return refuse("yearDigits", "year", { halfTyped: parts.year.length < 4 });
   }
@@ -33,10 +33,15 @@ export function checkParts(parts, latest, order = BOXES) {
 }
 
 /** The birth dates that parts can be, latest first. A two-digit year can be in either century. */
-export const possibleDates = ({ year, month, day }, latest) =>
-  (year.length === 2 ? ["20", "19"] : [""])
-    .map((century) => checkParts({ year: century + year, month, day }, latest).date)
-    .filter(Boolean);
+export function possibleDates(parts, latest) {
+  if (parts.year.length === 2) {
+    return ["20", "19"].flatMap((century) =>
+      possibleDates({ ...parts, year: century + parts.year }, latest),
+    );
+  }
+  const { date } = checkParts(parts, latest);
+  return date ? [date] : [];
+}
 
 /** The same, or failing that with the day and month swapped, where the month cannot be one. */
 export function likelyDates(parts, latest) {

@@ -3,14 +3,13 @@
 // `dateStyle` is the locale's { order, language }.
 
 import { checkParts, doubtAbout, likelyDates, possibleDates } from "./birthDate.js";
-import { FRAGMENTS } from "./dateFragments.js";
+import { fragmentsBeside, mayHoldDate } from "./dateFragments.js";
 import { SHAPES } from "./dateShapes.js";
-import { LUNAR_MARK } from "./dateWords.js";
+import { hasLunarMark } from "./dateWords.js";
 import { toPlain } from "./plainText.js";
 
 export const MAX_TEXT_LENGTH = 200_000;
 const MOST_OFFERS = 6;
-const MAY_HOLD_DATE = /[\d月]/;
 
 // As in "1.5.3.1947" or "5-6 May 1985", where the date may begin at either number.
 const isChained = (plain, start, end) =>
@@ -90,58 +89,32 @@ function wholeDatesIn(plain, dateStyle, latest) {
   return likely.length > 0 ? likely : all;
 }
 
-/** `plain` with the spans, which are in order, blanked out. Every other character keeps its place. */
-function without(spans, plain) {
-  let rest = "";
-  for (const { start, end } of spans)
-    rest = (rest + plain.slice(rest.length, start)).padEnd(end, "\0");
-  return rest + plain.slice(rest.length);
-}
-
-function fragmentsBeside(wholeDates, plain, dateStyle) {
-  let rest = without(wholeDates, plain);
-  if (!MAY_HOLD_DATE.test(rest)) return [];
-  return FRAGMENTS.flatMap(({ needs, pattern, read }) => {
-    const found = [];
-    if (needs && !needs.test(rest)) return found;
-    for (let match; (match = pattern.exec(rest));) {
-      const parts = read(match, dateStyle);
-      if (parts && !(parts.mayBeNumbering && wholeDates.length > 0))
-        found.push({ ...parts, start: match.index, end: pattern.lastIndex });
-    }
-    if (found.length > 0) rest = without(found, rest);
-    return found;
-  });
-}
-
 /** The dates, with what the fragments add: a lone day or year may be meant in place of a date's own. */
 function withFragments(wholeDates, fragments, latest) {
-  const some = (isWanted) => fragments.filter(isWanted).slice(0, MOST_OFFERS);
-  const lone = some(({ month }) => !month);
-  const [apartYear] = some(({ month, year }) => year && !month);
-  const apart = some(({ month, day }) => apartYear && month && day).map((fragment) => {
-    const parts = { year: apartYear.year, month: fragment.month, day: fragment.day };
-    return { ...fragment, apartYear, parts, dates: likelyDates(parts, latest) };
-  });
+  const lone = fragments.filter(({ month }) => !month);
+  const apartYear = lone.find(({ year }) => year);
+  const apart = fragments
+    .filter(({ month, day }) => apartYear && month && day)
+    .map((fragment) => {
+      const parts = { year: apartYear.year, month: fragment.month, day: fragment.day };
+      return { ...fragment, apartYear, parts, dates: likelyDates(parts, latest) };
+    });
   return [...wholeDates, ...apart].map((found) => {
     const others = lone.flatMap((part) => likelyDates({ ...found.parts, ...part }, latest));
     return { ...found, dates: [...new Set([...found.dates, ...others])] };
   });
 }
 
-/** A year by itself puts a date in doubt only if it is earlier, and so more likely the birth's. */
-const castsDoubt = ({ year, month }, wholeDates) =>
-  month || !year || wholeDates.every(({ dates }) => !(dates[0]?.slice(0, 4) <= year));
-
 function lackIn(fragments) {
   if (fragments.some(({ year, month }) => year && month)) return "noDay";
   return fragments.some(({ month }) => month) ? "noYear" : "noDate";
 }
 
-function doubtAmong([first, ...others], fragments) {
+function doubtAmong(found, fragments) {
+  const first = found[0];
   const isAlone =
     fragments.length === (first.apartYear ? 2 : 0) &&
-    others.every(({ dates }) => dates.join() === first.dates.join());
+    found.every(({ dates }) => dates[0] === first.dates[0] && dates.length === first.dates.length);
   if (!isAlone) return "otherDate";
   return first.apartYear ? "yearApart" : first.doubt;
 }
@@ -158,16 +131,14 @@ export function readDateText(text, dateStyle, latest) {
   if (text.length > MAX_TEXT_LENGTH) return { found: [], error: { cause: "textTooLong" } };
   const { plain, placeOf } = toPlain(text);
   const wholeDates = wholeDatesIn(plain, dateStyle, latest);
-  const fragments = fragmentsBeside(wholeDates, plain, dateStyle).filter((fragment) =>
-    castsDoubt(fragment, wholeDates),
-  );
+  const fragments = fragmentsBeside(wholeDates, plain, dateStyle);
   const found = fragments.length > 0 ? withFragments(wholeDates, fragments, latest) : wholeDates;
-  for (const span of found.concat(fragments)) {
+  found.concat(fragments).forEach((span) => {
     span.start = placeOf(span.start);
     span.end = placeOf(span.end);
-  }
+  });
 
-  const isLunar = MAY_HOLD_DATE.test(plain) && LUNAR_MARK.test(plain);
+  const isLunar = hasLunarMark(plain) && mayHoldDate(plain);
   if (isLunar || found.length === 0) {
     return { found, fragments, error: { cause: isLunar ? "lunar" : lackIn(fragments) } };
   }

@@ -173,7 +173,7 @@ test.each([
 
 test("text past the limit is refused unread, and any up to it is read", () => {
   expect(read("en-US", "5 March 1947".padEnd(200_001)).error.cause).toBe("textTooLong");
-  for (const filler of ["1 ", "11/", "may 1 ", "9", "一年", " ", "may 1, x 1950 ", "1 or "]) {
+  for (const filler of ["1 ", "11/", "may 1 ", "9", "一年", " ", "1/3/2027 sue: may 10", "1 or "]) {
     expect(read("en-US", filler.repeat(200_000).slice(0, 200_000)).date).toBeUndefined();
   }
 });

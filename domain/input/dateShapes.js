@@ -34,22 +34,19 @@ function inEra(era, { year, month, day }) {
 /** A locale that puts the year first says nothing about a date that has it last. */
 export const hasDayMonthOrder = (order) => order[0] !== "year";
 
-function numericReadings(numbers, order) {
-  const [first, second, third] = numbers;
-  if (first.length === 4) {
-    return [numbers, [first, third, second]].map((each) => inOrder(YEAR_FIRST, each));
-  }
-  const yearLast = order[0] === "month" ? [MONTH_FIRST, DAY_FIRST] : [DAY_FIRST, MONTH_FIRST];
-  const orders = hasDayMonthOrder(order) ? [...yearLast, YEAR_FIRST] : [YEAR_FIRST, ...yearLast];
-  return orders.map((each) => inOrder(each, numbers));
+function numericReadings(first, second, third, order) {
+  const yearFirst = { year: first, month: second, day: third };
+  if (first.length === 4) return [yearFirst, { year: first, month: third, day: second }];
+  const dayFirst = { year: third, month: second, day: first };
+  const monthFirst = { year: third, month: first, day: second };
+  if (order[0] === "year") return [yearFirst, dayFirst, monthFirst];
+  return order[0] === "day" ? [dayFirst, monthFirst, yearFirst] : [monthFirst, dayFirst, yearFirst];
 }
 
-const hasYearDigits = ({ year }) => year.length === 4 || year.length === 2;
+const fitsWithYear = (parts) => (parts.year.length === 4 || parts.year.length === 2) && fits(parts);
 
-function readNumeric([, first, gap, second, secondGap, third], { order }) {
-  const readings = numericReadings([first, second, third], order).filter(
-    (reading) => fits(reading) && hasYearDigits(reading),
-  );
+function readNumeric({ 1: first, 2: gap, 3: second, 4: secondGap, 5: third }, { order }) {
+  const readings = numericReadings(first, second, third, order).filter(fitsWithYear);
   const isYearLast = third.length === 4 || (hasDayMonthOrder(order) && first <= 31);
   const followsLocale = isYearLast && Number(first) !== Number(second);
   return {
@@ -119,7 +116,7 @@ export const SHAPES = [
   { pattern: patternOf(START, String.raw`(\d{6,8})(?!\d)`), read: readUnbroken },
   {
     pattern: patternOf(START, DAY, WORD_GAP, MONTH, WORD_GAP, YEAR, END),
-    read: ([, day, gap, word, , year], style) =>
+    read: ({ 1: day, 2: gap, 3: word, 5: year }, style) =>
       // Outside German, "3. May 1985" may be the third line of a list.
       readNamed(
         year,
@@ -131,7 +128,7 @@ export const SHAPES = [
   },
   {
     pattern: patternOf(MONTH, WORD_GAP, DAY, String.raw`(?!\d)`, WORD_GAP, YEAR, END),
-    read: ([, word, gap, day, , year], style) =>
+    read: ({ 1: word, 2: gap, 3: day, 5: year }, style) =>
       readNamed(year, word, day, /[,\t]/.test(gap), style),
   },
   {
@@ -145,7 +142,7 @@ export const SHAPES = [
       "(?![a-z])",
       END,
     ),
-    read: ([, year, gap, word, dayGap, day], style) =>
+    read: ({ 1: year, 2: gap, 3: word, 4: dayGap, 5: day }, style) =>
       readNamed(year, word, day, gap !== dayGap || /[,\t]/.test(gap), style),
   },
   {

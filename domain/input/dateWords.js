@@ -11,6 +11,14 @@ const MONTHS = {
 const spellingsIn = (list = "") =>
   list.split(", ").flatMap((names, index) => names.split(" ").map((name) => [name, index + 1]));
 
+export const MONTH_STARTS = [
+  ...new Set(
+    Object.values(MONTHS)
+      .join()
+      .match(/\b[a-z]{3}/g),
+  ),
+];
+
 const monthsByLanguage = new Map();
 
 /** The month that a word names in English or in `language`, 1 to 12, if any. */
@@ -61,7 +69,7 @@ export function asDigits(numeral) {
 const anyOf = (...patterns) => new RegExp(patterns.map(({ source }) => source).join("|"));
 
 // Names hold these characters too, so each counts only as a word of its own, or with its number.
-export const LUNAR_MARK = anyOf(
+const LUNAR_MARK = anyOf(
   /음력|윤달|[陰阴農农旧舊老夏][暦曆历歷]/,
   /(?<![가-힣\u4e00-\u9fff])[음陰阴農农旧舊](?![ :.]*(?!一九|二[〇○零])[a-z가-힣\u3040-\u9fff])/,
   /[\d일日] ?[음陰阴農农](?![가-힣\u4e00-\u9fff])|\(윤\)|[\d일] ?\(-\)/,
@@ -71,6 +79,10 @@ export const LUNAR_MARK = anyOf(
   // In Spanish, "un lunar" is a mole.
   /(?<!\bun )\blunar\b|\blunaire\b|mondkalender/,
 );
+
+// The first test spares most text the slow second.
+export const hasLunarMark = (plain) =>
+  /[\u4e00-\ud7a3]|luna|mondk|\(-/.test(plain) && LUNAR_MARK.test(plain);
 
 export const SOLAR_MARK = anyOf(
   /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?![가-힣\u4e00-\u9fff])/,

@@ -1,6 +1,6 @@
 // Evens out text so that dates can be matched in it, and remembers where each character came from.
 
-const ASCII = /^[\0-\x7f]*$/;
+const NOT_ASCII = /[\ud800-\udbff][\udc00-\udfff]|[^\0-\x7f]/g;
 const DIGIT = /\p{Nd}/u;
 const UNSEEN = /[\p{Default_Ignorable_Code_Point}\u0300-\u036f]/u;
 
@@ -29,16 +29,18 @@ const plainForms = new Map();
 
 /** { plain, placeOf }: lower case with ASCII digits and no accents, and the original index of each index. */
 export function toPlain(text) {
-  if (ASCII.test(text)) return { plain: text.toLowerCase(), placeOf: (index) => index };
-  let plain = "";
-  let place = 0;
+  // Filled in only as far as the last form that is longer or shorter than its character.
   const places = [];
-  for (const character of text) {
+  let growth = 0;
+  const plain = text.replace(NOT_ASCII, (character, place) => {
     let form = plainForms.get(character);
     if (form === undefined) plainForms.set(character, (form = plainFormOf(character)));
-    plain += form;
-    while (places.length < plain.length) places.push(place);
-    place += character.length;
-  }
-  return { plain, placeOf: (index) => places[index] ?? text.length };
+    if (form.length !== character.length) {
+      const end = place + growth + form.length;
+      while (places.length < end) places.push(Math.min(places.length - growth, place));
+      growth += form.length - character.length;
+    }
+    return form;
+  });
+  return { plain: plain.toLowerCase(), placeOf: (index) => places[index] ?? index - growth };
 }
