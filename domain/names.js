@@ -23,6 +23,8 @@ export function cleanName(typed) {
 
 export const hasVisibleText = (text) => VISIBLE.test(text);
 
+export const isEastAsian = (text) => text.search(EAST_ASIAN) === 0;
+
 const wordsOf = (text) => text.split(/[\s・·]+/).filter((word) => LETTER.test(word));
 
 // Brothers and sisters share the family name, which comes first.

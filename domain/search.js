@@ -1,3 +1,5 @@
+import { isEastAsian } from "./names.js";
+
 const PLAIN_LETTERS = {
   ß: "ss",
   ø: "o",
@@ -57,12 +59,15 @@ const foldForSearch = (text) =>
 /** 김민수 as ㄱㅁㅅ. */
 const hangulInitials = (name) => name.normalize("NFD").replace(/[^\u1100-\u1112]/g, "");
 
-const foldedNames = new WeakMap();
-
-function foldedName(person) {
-  if (!foldedNames.has(person)) foldedNames.set(person, foldForSearch(person.name));
-  return foldedNames.get(person);
+function oncePerPerson(derive) {
+  const results = new WeakMap();
+  return (person) => {
+    if (!results.has(person)) results.set(person, derive(person.name));
+    return results.get(person);
+  };
 }
+
+const foldedName = oncePerPerson(foldForSearch);
 
 /** The people whose name holds every word of the text. */
 export function searchPeople(people, searchText) {
@@ -89,4 +94,17 @@ export function findNamesake(people, someone) {
       namesakeKey(person) === namesakeKey(someone),
   );
   return namesakes.find((person) => !person.deletedAt) ?? namesakes[0];
+}
+
+// Korean, Japanese and Chinese names have no spaces, so each character counts as a word.
+const foldedWords = oncePerPerson((name) =>
+  (name.match(/[\p{L}\p{M}\p{N}'’]+/gu) ?? [])
+    .flatMap((word) => (isEastAsian(word) ? [...word] : word))
+    .map(foldForSearch),
+);
+
+/** Whether one name holds all the words of the other, as "Tom Murphy" does those of "Tom". */
+export function haveLikeNames(...people) {
+  const [fewer, more] = people.map(foldedWords).sort((a, b) => a.length - b.length);
+  return fewer.every((word) => more.includes(word));
 }

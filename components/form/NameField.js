@@ -33,6 +33,7 @@ export default function NameField({ ref, form, onNext }) {
       />
       {form.split && (
         <>
+          {form.split.doubt && <Message silent text={t(`doubt.${form.split.doubt}`)} />}
           <Message text={t("form.splitHint")} />
           <DateOffers
             offers={form.split.dates}

@@ -64,13 +64,15 @@ export function usePersonForm(person, parkedDraft) {
   }
 
   function splitOfName() {
-    const { date, offers, personOn } = readPersonLine(draft.name, dateStyle, latest);
-    if (!date && !offers) return undefined;
+    const { candidates, doubt } = readPersonLine(draft.name, dateStyle, latest);
+    if (candidates.length === 0) return undefined;
+    const people = new Map(candidates.map(({ person }) => [person.birthDate, person]));
     return {
-      dates: offers ?? [date],
-      nameOn: (birthDate) => personOn(birthDate).name,
+      doubt,
+      dates: [...people.keys()],
+      nameOn: (birthDate) => people.get(birthDate).name,
       accept(birthDate) {
-        const { name, notes } = personOn(birthDate);
+        const { name, notes } = people.get(birthDate);
         const allNotes = [draft.notes, notes].filter(Boolean).join("\n");
         refill({ ...draft, name, notes: allNotes, dateEntry: entryFor(birthDate) });
       },

@@ -1,5 +1,7 @@
 // The words of a date, as `toPlain` spells them.
 
+import { toPlain } from "./plainText.js";
+
 // Whole spellings only: any start of a month's name would also match Marc and Julia.
 const MONTHS = {
   en: "january jan, february feb febr, march mar, april apr, may, june jun, july jul, august aug, september sep sept, october oct, november nov, december dec",
@@ -88,3 +90,10 @@ export const SOLAR_MARK = anyOf(
   /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?![가-힣\u4e00-\u9fff])/,
   /\bsolar\b|\bsolaire\b|\bgregori[ae]n|sonnenkalender/,
 );
+
+/** "solar" or "lunar", if a heading or a cell says so. One that names both leaves it to each date. */
+export function calendarNamedIn(text) {
+  const { plain } = toPlain(text);
+  if (SOLAR_MARK.test(plain)) return "solar";
+  return hasLunarMark(plain) ? "lunar" : undefined;
+}

@@ -1,90 +1,124 @@
-import { MAX_TEXT_LENGTH } from "./dateFinder.js";
-import { DAY_FIRST, hasDayMonthOrder, MONTH_FIRST } from "./dateShapes.js";
-import { hasVisibleText } from "../names.js";
-import { readPersonLine } from "./personLine.js";
+// What becomes of each line of a pasted list. A line has its `text`, and one of:
+// - `person`, who is added if `isTicked`, with any `doubt` and the `offers` of other dates;
+// - `error`, a fault;
+// - `leftOut`: "heading", "saved", "deleted" or "repeated".
+
+import { yearOf } from "../calendar.js";
 import { nameError, notesError } from "../personRules.js";
-import { namesakeKey } from "../search.js";
+import { haveLikeNames, namesakeKey } from "../search.js";
+import { createLineReader } from "./listLines.js";
+import { remembered } from "./remembered.js";
 
-const MAX_LINES = 1000;
-// Room for the longest name and notes, with their date.
-const LONGEST_LINE = 5000;
-
-// A spreadsheet quotes a cell that holds a line break.
-const QUOTED_CELL = /(?<=^|[\t,;])"[^"]{1,2000}"(?=[\t,;]|$)/gm;
-const DATED_TITLE =
-  /\b(?:updated|exported|printed|as of|aktualisiert|exportiert|actualizad[oa]|mise? à jour)\b|\bStand:|更新|업데이트/i;
-const EMPTY_CELLS = /[,;|"]/g;
-
-export const LIST_ORDERS = { day: DAY_FIRST, month: MONTH_FIRST };
-
-export const LIST_TOO_LONG = {
-  cause: "listTooLong",
-  lines: MAX_LINES,
-  characters: MAX_TEXT_LENGTH,
-};
-
-const dependsOnOrder = ({ found }) => found.some((date) => date.followsLocale);
-
-const isTitle = (text, { found }) =>
-  found.length > 0 && DATED_TITLE.test(text.slice(0, found[0].start));
-
-function judge(reading, chosenDate, awaitsOrder) {
-  if (reading.isTitle) return { leftOut: "title" };
-  if (awaitsOrder && dependsOnOrder(reading)) return { error: { cause: "chooseOrder" } };
-  const date = reading.date ?? reading.offers?.find((offer) => offer === chosenDate);
-  if (reading.offers && !date) return { error: { cause: "chooseDate" }, offers: reading.offers };
-  if (reading.error?.cause === "noDate") return { leftOut: "noDate" };
-  if (reading.error) return { error: reading.error };
-
-  const person = reading.personOn(date);
-  const error = nameError(person.name) ?? notesError(person.notes);
-  return error ? { error } : { person };
-}
+// Mildest first. A line is asked about once, under the gravest of its reasons.
+const DOUBTS = [
+  "shortYear",
+  "yearApart",
+  "unusual",
+  "swapped",
+  "manyWays",
+  "otherDate",
+  "recent",
+  "otherEvent",
+  "oddName",
+  "alike",
+];
+const graver = (one, other) => (DOUBTS.indexOf(one) > DOUBTS.indexOf(other) ? one : other);
 
 /**
- * Reads one person a line. Gives { error }, or { lines, asksOrder }, where each line has its `text`
- * and a `person` to add, a `leftOut` reason, or an `error` with any `offers`. `choices` holds the
- * user's `order` ("day" or "month") and, in `dates`, the offer taken for each line's text.
+ * `order` is "day" or "month", and `columns` are a table's. `answers` holds, by a line's text, whether
+ * it `isTicked`, the `date` taken from its offers, and whether its doubt `isAccepted` with its group.
  */
-export function readPastedList(text, { dateStyle, today, saved, choices }) {
-  if (text.length > MAX_TEXT_LENGTH) return { lines: [], error: LIST_TOO_LONG };
-  const texts = text
-    .replace(QUOTED_CELL, (cell) => cell.replace(/[\r\n]+/g, " "))
-    .split(/[\r\n\u2028\u2029]/)
-    .filter((line) => hasVisibleText(line.replace(EMPTY_CELLS, "")));
-  if (texts.length > MAX_LINES) return { lines: [], error: LIST_TOO_LONG };
+export const NO_CHOICES = { answers: new Map() };
 
-  const order = LIST_ORDERS[choices.order] ?? dateStyle.order;
-  function read(line) {
-    if (line.length > LONGEST_LINE) return { found: [], error: { cause: "textTooLong" } };
-    const reading = readPersonLine(line, { ...dateStyle, order }, today);
-    return isTitle(line, reading) ? { found: [], isTitle: true } : reading;
+function byBirthDate(people) {
+  const groups = new Map(people.map(({ birthDate }) => [birthDate, []]));
+  for (const person of people) groups.get(person.birthDate).push(person);
+  return groups;
+}
+
+/** Why `person` is left out or in doubt, given `others` of the same date: saved, or listed above. */
+function likenessTo(others, person) {
+  const namesakes = others.filter((other) => namesakeKey(other) === namesakeKey(person));
+  const same = namesakes.find((other) => !other.deletedAt) ?? namesakes[0];
+  if (same) return same.deletedAt ? "deleted" : same.id ? "saved" : "repeated";
+  return others.some((other) => !other.deletedAt && haveLikeNames(other, person)) && "alike";
+}
+
+/** Gives a function from text, the saved people and the user's choices to the list's reading. */
+export function createListReader(dateStyle, today) {
+  const readLines = createLineReader(dateStyle, today);
+  const savedByDate = remembered(byBirthDate);
+  const errorIn = remembered((person) => nameError(person.name) ?? notesError(person.notes));
+  // Such a date is often a title's or a message's, or has the year that a spreadsheet filled in.
+  const recentFrom = String(yearOf(today) - 1);
+
+  function judge({ text, reading, governs }, known, answer) {
+    if (!reading) return { text, governs, leftOut: "heading" };
+    if (reading.error) return { text, error: reading.error };
+    const likeliest = reading.candidates[0];
+    const { person } =
+      (answer && reading.candidates.find((each) => each.person.birthDate === answer.date)) ??
+      likeliest;
+    const error = errorIn(person);
+    if (error) return { text, error };
+
+    const others = known.get(person.birthDate);
+    const likeness = others && likenessTo(others, person);
+    if (likeness && likeness !== "alike") return { text, leftOut: likeness };
+    known.set(person.birthDate, others ? [...others, person] : [person]);
+
+    const isRecent = likeliest.person.birthDate > recentFrom;
+    const reason = likeness || (isRecent ? graver("recent", likeliest.doubt) : likeliest.doubt);
+    const doubt = answer?.isAccepted ? undefined : reason;
+    const offers = reading.candidates
+      .filter((each) => each.person !== person)
+      .map((each) => each.person.birthDate);
+    return { text, person, doubt, offers, isTicked: answer?.isTicked ?? !doubt };
   }
-  const readings = texts.map(read);
-  const doubtsOrder = ({ found }) =>
-    found.some(
-      ({ followsLocale, dates, parts }) =>
-        followsLocale && dates.length > 0 && (parts.month > 12 || !hasDayMonthOrder(order)),
-    );
-  const awaitsOrder = !choices.order && readings.some(doubtsOrder);
 
-  // Someone who is deleted comes first, so that a namesake on the list replaces them.
-  const known = new Map(
-    [...saved.filter((each) => each.deletedAt), ...saved.filter((each) => !each.deletedAt)].map(
-      (each) => [namesakeKey(each), each.deletedAt ? "deleted" : "saved"],
-    ),
-  );
-  const lines = readings.map((reading, index) => {
-    const line = {
-      text: texts[index],
-      ...judge(reading, choices.dates.get(texts[index]), awaitsOrder),
+  return (text, saved, choices) => {
+    const list = readLines(text, choices);
+    const known = new Map(savedByDate(saved));
+    return {
+      ...list,
+      lines: list.lines.map((line) => judge(line, known, choices.answers.get(line.text))),
     };
-    if (!line.person) return line;
-    const key = namesakeKey(line.person);
-    if (known.has(key)) return { text: line.text, leftOut: known.get(key) };
-    known.set(key, "repeated");
-    return line;
+  };
+}
+
+/** For the preview: each group of doubts as { group, lines } and then its lines, the faults, and the rest. */
+export function inPreviewOrder(lines) {
+  const doubtful = lines.filter((line) => line.doubt);
+  const groups = DOUBTS.flatMap((group) => {
+    const inGroup = doubtful.filter((line) => line.doubt === group);
+    return inGroup.length > 0 ? [{ group, lines: inGroup }, ...inGroup] : [];
   });
-  const hasOrderedLine = readings.some(dependsOnOrder);
-  return { lines, asksOrder: awaitsOrder || (Boolean(choices.order) && hasOrderedLine) };
+  return groups.concat(
+    lines.filter((line) => line.error),
+    lines.filter((line) => !line.doubt && !line.error),
+  );
+}
+
+export const staysInBox = ({ error, doubt, isTicked }) => Boolean(error || (doubt && !isTicked));
+
+/** What is left after Add: faults and unanswered doubts, under the headings that they had. */
+export function leftoverOf(lines) {
+  const kept = [];
+  let isSectionKept = false;
+  for (let place = lines.length - 1; place >= 0; place -= 1) {
+    const line = lines[place];
+    const isHeading = line.leftOut === "heading";
+    if (!isHeading && lines[place + 1]?.leftOut === "heading") isSectionKept = false;
+    isSectionKept ||= staysInBox(line);
+    if (isHeading ? isSectionKept || (line.governs && kept.length > 0) : staysInBox(line))
+      kept.unshift(line.text);
+  }
+  return kept.join("\n");
+}
+
+/** Whether `after` replaced `before`, so that the choices made for that no longer hold. */
+export function isAnotherList(before, after) {
+  const lines = after.split("\n").filter((line) => line.trim() !== "");
+  const earlier = new Set(before.split("\n"));
+  return lines.length !== 1 && !lines.some((line) => earlier.has(line));
 }

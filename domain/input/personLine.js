@@ -1,87 +1,112 @@
-// One person on one line: a name, a date and whatever else.
+// One person on one line of a note: a name, a date and whatever else.
 
-import { readDateText } from "./dateFinder.js";
 import { cleanName } from "../names.js";
+import { readDateText } from "./dateFinder.js";
+import {
+  bare,
+  hasLetter,
+  isOddName,
+  isOnlyLeadIn,
+  nameIn,
+  placeIn,
+  withoutBullet,
+} from "./lineWords.js";
+import { OTHER_EVENT } from "./listWords.js";
 
-const CELL_BREAK = /[\t;|]|,(?=\S)|(?<="), (?=")/;
-const SEPARATOR = /[\s,;:|/=\-–—→、，；：·•*]/;
-const BULLET =
-  /^(?:[\s•◦▪▫■□●○‣⁃・☐☑✓✔>+.\-–—*\u2460-\u2473\ufe0f]|\[[ x]\]|[(#]?\d{1,4}(?:[.):,;、\t]|\s+(?=\D)|$))+/;
-const WEEKDAYS =
-  "(?:mon|tues|wednes|thurs|fri|satur|sun)day|mon|tue|wed|thu|fri|sat|(?:mon|diens|donners|frei|sams|sonn)tag|mittwoch|(?:lun|mar|mercre|jeu|vendre|same)di|dimanche|lunes|martes|miércoles|jueves|viernes|sábado|domingo";
-const ONLY_WEEKDAY = new RegExp(`^(?:${WEEKDAYS}),? $`, "i");
-// These lead up to the date, and are no part of the name. Born and Le are surnames too.
-const LEAD_INS = [
-  new RegExp(`[,;:(–-] ?(?:${WEEKDAYS}),? $`, "i"),
-  /(?:\s(?:is|on|the|am|est|le|el)){1,3}\s+$/,
-  /(?:\s(?:was )?born|[,;:(–-] ?[Bb]orn|[\s,(](?:b\.|[Gg]eb\.|[Gg]eboren|(?:est )?[Nn]ée?|nació|[Nn]acid[oa]))[\s:]*$/,
-  /(?:['’]s)?[\s,(](?:dob|birthday|geburtstag|anniversaire|cumpleaños)[\s:]*$/i,
-  /(?:\s양력|\(양력\))[\s:]*$/,
-  /(?:생일|생년월일|誕生日|生年月日|生日|出生日期)[\s:：]*$/,
-  /(?:\.{2,}|…+|[-=]>)\s*$/,
-];
-// An age, a phone number or an address beside the name.
-const NOT_A_NAME = /^[\d\s+().-]+$|@/;
-const TIME_STAMP = /^(?:T\d[\d:.]*(?:Z|[+-][\d:]+)?| 0?0:00(?::00)?)/;
-const PAIRS = ['""', "''", "“”", "„“", "‘’", "«»", "「」", "()", "[]", "（）"];
+// Room for the longest name and notes, with their date.
+const LONGEST_LINE = 5000;
+const LONGEST_DATE = 80;
+// Where a name that follows its date ends.
+const NAME_END = /(?<=\p{L}.*)(?:[\t;|]| [-–—] |,(?=\S))/u;
 
-function trimSeparators(text) {
-  let start = 0;
-  let end = text.length;
-  while (start < end && SEPARATOR.test(text[start])) start += 1;
-  while (end > start && SEPARATOR.test(text[end - 1])) end -= 1;
-  return text.slice(start, end);
+/** The text around these dates: before the first, and after each. */
+function piecesAround(line, spans) {
+  const places = spans.map((span) => placeIn(line, span)).sort((a, b) => a.start - b.start);
+  return [{ end: 0 }, ...places].map(({ end }, index) => line.slice(end, places[index]?.start));
 }
 
-/** Less the separators at its ends, and any quotes or brackets that wrap it. */
-function bare(piece) {
-  const text = trimSeparators(piece.replace(/^[.)\]）]+/, "").replace(/[([（]\s*$/, ""));
-  const isWrapped = PAIRS.some(
-    ([open, close]) => text.startsWith(open) && text.indexOf(close, 1) === text.length - 1,
+/** A cake or the weekday before a date does not name anyone, if something after it can. */
+const isNameAfter = ([lead, ...after]) =>
+  after.some(hasLetter) && (!hasLetter(lead) || (isOnlyLeadIn(lead) && !after[0].startsWith(",")));
+
+/** The { name, notes } beside one of the line's dates, and `isOtherEvent` if that is not a birth's. */
+function wordsBeside(taken, line, { found, fragments }) {
+  const own = [taken, taken.apartYear].filter(Boolean);
+  const pieces = piecesAround(line, own);
+  pieces[0] = withoutBullet(pieces[0]);
+  const at = isNameAfter(pieces) ? pieces.findIndex((each, index) => index && hasLetter(each)) : 0;
+  const piece = pieces[at];
+
+  // The name also ends where another date, or part of one, begins.
+  const otherStarts = found
+    .concat(fragments)
+    .filter((span) => !own.some(({ start }) => start === span.start))
+    .map(({ start, end }) => piece.indexOf(line.slice(start, end)));
+  const ends = [...otherStarts, at > 0 ? piece.search(NAME_END) : -1];
+  const end = Math.min(...ends.filter((each) => each > 0 && hasLetter(piece.slice(0, each))));
+  const opening = piece.slice(0, end).match(/[([（]$/)?.[0] ?? "";
+  const notes = [opening + piece.slice(end), ...pieces.slice(at + 1)];
+  return {
+    name: nameIn(piece.slice(0, end)),
+    notes: notes.map(bare).filter(Boolean).join(", "),
+    isOtherEvent: [piece.slice(0, end), ...pieces.slice(0, -1)].some((each) =>
+      OTHER_EVENT.test(each),
+    ),
+  };
+}
+
+const isLowerCase = (name) => /^\p{Ll}/u.test(name);
+
+/** Whether two dates have a name each. A word in lower case is no name beside one that has a capital. */
+function namesTwoPeople(line, found) {
+  if (found.length < 2) return false;
+  const pieces = piecesAround(line, found);
+  const [first, ...others] = (isNameAfter(pieces) ? pieces.slice(1) : pieces.slice(0, -1)).map(
+    (piece) => nameIn(withoutBullet(piece.replace(/^\W*(?:and|und|y|et|&) /, ""))),
   );
-  return isWrapped
-    ? trimSeparators(text.slice(1, -1))
-    : text.replace(/^"([^"]*)$|^([^"]*)"$/, "$1$2");
-}
-
-const cellsOf = (text) => text.split(CELL_BREAK).map(bare).filter(Boolean);
-
-/** A date's place in the line, with its time stamp and the quotes or brackets around it. */
-function placeOf(line, { start, end }) {
-  const stampEnd = end + (line.slice(end).match(TIME_STAMP)?.[0].length ?? 0);
-  const margin = PAIRS.includes(line[start - 1] + line[stampEnd]) ? 1 : 0;
-  return { start: start - margin, end: stampEnd + margin };
-}
-
-function nameAndNotes(line, found, taken) {
-  const places = found.map((date) => placeOf(line, date));
-  const gaps = places.map(({ end }, index) => cellsOf(line.slice(end, places[index + 1]?.start)));
-  const lead = line.slice(0, places[0].start).replace(BULLET, "");
-  const cells = cellsOf(LEAD_INS.reduce((text, leadIn) => text.replace(leadIn, ""), lead));
-  // A cake or the weekday before a date does not name anyone, if something after it can.
-  const isOrnament =
-    !/\p{L}/u.test(lead) ||
-    (ONLY_WEEKDAY.test(lead) && /^(?:[\t;|]| [-–—])/.test(line.slice(places[0].end)));
-  const isNameAfter = gaps[0].length > 0 && (isOrnament || cells.length === 0);
-  const extras = isNameAfter
-    ? []
-    : cells.filter((cell, index) => index > 0 && NOT_A_NAME.test(cell));
-  const name = isNameAfter
-    ? gaps[0].shift()
-    : cells.filter((cell) => !extras.includes(cell)).join(" ");
-  const notes = found.flatMap((date, index) =>
-    date === taken ? gaps[index] : [line.slice(date.start, date.end), ...gaps[index]],
+  const isName = (text) => !isOddName(text) && !OTHER_EVENT.test(`${text} `);
+  return (
+    isName(first) && others.some((each) => isName(each) && isLowerCase(each) === isLowerCase(first))
   );
-  return { name: cleanName(name), notes: [...extras, ...notes].join(", ") };
 }
 
-/** What `readDateText` gives, and `personOn(date)`: the line's { name, birthDate, notes } with that date. */
-export function readPersonLine(line, dateStyle, latest) {
+/** One way to take a line, with the gravest reason to doubt it, if there is one. */
+const candidateOf = ({ name, notes, isOtherEvent }, birthDate, dateDoubt) => ({
+  person: { name: cleanName(name), birthDate, notes },
+  doubt: isOddName(name) ? "oddName" : isOtherEvent ? "otherEvent" : dateDoubt,
+});
+
+export const refusal = (error, found = []) => ({ found, candidates: [], error });
+
+/**
+ * { found, candidates, error }: the dates in the line, and the ways to take it, likeliest first.
+ * A table passes `withCells`, which puts the rest of the row together with the words of this cell.
+ */
+export function readPersonLine(line, dateStyle, latest, withCells = (words) => words) {
+  if (line.length > LONGEST_LINE) return refusal({ cause: "textTooLong" });
   const reading = readDateText(line, dateStyle, latest);
-  const { found } = reading;
-  function personOn(birthDate) {
+  const { found, date, offers = [date], doubt, error } = reading;
+  if (error) return refusal(error, found);
+  if (namesTwoPeople(line, found)) return refusal({ cause: "twoPeople" }, found);
+
+  // A birth comes before whatever else is said of someone.
+  const [likeliest] = offers
+    .filter((offer) => found.some(({ dates }) => dates[0] === offer))
+    .sort();
+  const candidates = [...new Set([likeliest, ...offers])].map((birthDate) => {
     const taken = found.find(({ dates }) => dates.includes(birthDate));
-    return { ...nameAndNotes(line, found, taken), birthDate };
-  }
-  return { ...reading, personOn };
+    return candidateOf(withCells(wordsBeside(taken, line, reading)), birthDate, doubt);
+  });
+  return { found, candidates, doubt };
+}
+
+/** "whole" or "yearless", if such a date is all that a cell says. */
+export function dateAloneIn(cell, dateStyle, latest) {
+  if (cell.length > LONGEST_DATE) return undefined;
+  const { found, fragments } = readDateText(cell, dateStyle, latest);
+  const whole = found.find(({ dates }) => dates.length > 0);
+  const date = whole ?? fragments.find(({ day, month }) => day && month);
+  const saysNothing = (piece) =>
+    isOnlyLeadIn(piece) || !hasLetter(piece.replace(/\d ?[ap]m$/i, ""));
+  return date && piecesAround(cell, [date]).every(saysNothing) && (whole ? "whole" : "yearless");
 }

@@ -1,28 +1,30 @@
 import { useTranslation } from "react-i18next";
 import { FlatList, StyleSheet, View } from "react-native";
 
+import DoubtGroup from "../../components/form/DoubtGroup.js";
 import FieldError from "../../components/form/FieldError.js";
+import ListQuestions from "../../components/form/ListQuestions.js";
 import PastedLine from "../../components/form/PastedLine.js";
 import { useLeaving } from "../../components/form/useLeaving.js";
 import { usePastedList } from "../../components/form/usePastedList.js";
 import WordsBox from "../../components/form/WordsBox.js";
 import Screen, { scrollStyles } from "../../components/page/Screen.js";
 import ScreenHeader from "../../components/page/ScreenHeader.js";
-import ChoiceList from "../../components/ui/ChoiceList.js";
 import GradientButton from "../../components/ui/GradientButton.js";
 import PlainButton from "../../components/ui/PlainButton.js";
 import Section from "../../components/ui/Section.js";
-import { LIST_ORDERS, LIST_TOO_LONG } from "../../domain/input/pastedList.js";
+import { LIST_TOO_LONG } from "../../domain/input/listLines.js";
+import { inPreviewOrder, staysInBox } from "../../domain/input/pastedList.js";
 import { confirmByTouch } from "../../services/haptics.js";
 import { space } from "../../theme/index.js";
 
 const byPlace = (_line, index) => String(index);
 
-export default function PasteListScreen() {
+export default function PasteListScreen({ route }) {
   const { t } = useTranslation();
-  const list = usePastedList();
+  const list = usePastedList(route.params?.text);
   const { leave, question } = useLeaving(list.text.trim() !== "");
-  const faults = list.lines.filter((line) => line.error).length;
+  const unsettled = list.lines.filter(staysInBox).length;
 
   function handleAdd() {
     const { added, isFinished } = list.add();
@@ -34,7 +36,7 @@ export default function PasteListScreen() {
     <View style={styles.head}>
       <Section
         intro={t("paste.hint")}
-        footnote={faults > 0 && t("paste.faults", { count: faults })}
+        footnote={unsettled > 0 && t("paste.unsettled", { count: unsettled })}
       >
         <WordsBox
           key={list.refills}
@@ -52,17 +54,7 @@ export default function PasteListScreen() {
           style={styles.box}
         />
       </Section>
-      {list.asksOrder && (
-        <Section title={t("paste.order.title")}>
-          <ChoiceList
-            label={t("paste.order.title")}
-            choices={Object.keys(LIST_ORDERS)}
-            labelOf={(order) => t(`paste.order.${order}`)}
-            value={list.order}
-            onChoose={list.chooseOrder}
-          />
-        </Section>
-      )}
+      <ListQuestions list={list} />
     </View>
   );
 
@@ -84,9 +76,15 @@ export default function PasteListScreen() {
         windowSize={5}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={[scrollStyles.content, styles.lines]}
-        data={list.lines}
+        data={inPreviewOrder(list.lines)}
         keyExtractor={byPlace}
-        renderItem={({ item }) => <PastedLine line={item} onChoose={list.chooseDate} />}
+        renderItem={({ item }) =>
+          item.group ? (
+            <DoubtGroup {...item} onAnswer={list.answer} />
+          ) : (
+            <PastedLine line={item} onAnswer={list.answer} />
+          )
+        }
         ListHeaderComponent={head}
       />
       {question}

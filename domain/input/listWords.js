@@ -1,0 +1,108 @@
+// The words that label the parts of a list, by language.
+
+import { toPlain } from "./plainText.js";
+
+const BIRTHDAY = {
+  en: "date of birth, birth date, birthdate, birthday, b-day, bday, dob, d.o.b., d.o.b",
+  de: "Geburtsdatum, Geburtstag, Geb.-Datum, geboren, geb.",
+  es: "fecha de nacimiento, nacimiento, cumpleaños, cumple",
+  fr: "date de naissance, naissance, anniversaire",
+  ko: "생년월일, 출생일, 생일, 생신",
+  ja: "生年月日, お誕生日, 誕生日",
+  zh: "出生年月日, 出生日期, 生日",
+};
+
+// `name` is the whole name, or the half that another column leaves to it.
+const HEADERS = {
+  en: {
+    date: "born, birthdays, birth",
+    fullName: "full name, display name",
+    name: "name, names, who, person",
+    given: "first, first name, given name, forename",
+    middle: "middle, middle name",
+    family: "last, last name, surname, family name",
+    day: "day, dd, birth day of month",
+    month: "month, mm, birth month",
+    year: "year, yyyy, birth year, year of birth, year born",
+  },
+  de: {
+    date: "geboren am",
+    fullName: "vollständiger Name",
+    given: "Vorname, Vornamen",
+    family: "Nachname, Familienname",
+    day: "Tag",
+    month: "Monat",
+    year: "Jahr, Geburtsjahr, Jahrgang",
+  },
+  es: {
+    date: "fecha nacimiento, fecha nac.",
+    fullName: "nombre completo, nombre y apellidos",
+    name: "nombre, nombres",
+    family:
+      "apellido, apellidos, primer apellido, segundo apellido, apellido paterno, apellido materno",
+    day: "día",
+    month: "mes",
+    year: "año, año de nacimiento",
+  },
+  fr: {
+    date: "né le, née le, date d’anniversaire",
+    fullName: "nom complet, nom et prénom",
+    name: "nom",
+    given: "prénom, prénoms",
+    family: "nom de famille",
+    day: "jour",
+    month: "mois",
+    year: "année, année de naissance",
+  },
+  ko: {
+    fullName: "성명, 성함",
+    name: "이름",
+    family: "성",
+    day: "일",
+    month: "월",
+    year: "년, 연, 연도, 년도, 생년, 출생연도",
+  },
+  ja: {
+    fullName: "氏名, 姓名",
+    name: "名前, お名前",
+    given: "名",
+    family: "姓, 名字, 苗字",
+    day: "日",
+    month: "月",
+    year: "年, 生年, 生まれ年",
+  },
+  zh: {
+    fullName: "姓名",
+    name: "名字",
+    given: "名",
+    family: "姓, 姓氏",
+    day: "日",
+    month: "月, 月份",
+    year: "年, 年份, 出生年, 出生年份",
+  },
+};
+
+// "Birth_Date (DD/MM/YYYY)" and "birth date" are one header, as are 양력 생일 and 생일.
+const keyOf = (header) =>
+  toPlain(header).plain.replace(/\(.*\)|[양음]력|.[暦曆历歷]|[^a-z\u3040-\ud7a3]/g, "");
+
+const rolesByLanguage = new Map();
+
+/** The role that a header, in English or in `language`, gives its column, if any. */
+export function roleNamed(header, language) {
+  if (!rolesByLanguage.has(language)) {
+    const roles = ["en", language]
+      .flatMap((each) => [["date", BIRTHDAY[each]], ...Object.entries(HEADERS[each])])
+      .flatMap(([role, headers]) => headers.split(", ").map((each) => [keyOf(each), role]));
+    rolesByLanguage.set(language, new Map(roles));
+  }
+  return rolesByLanguage.get(language).get(keyOf(header));
+}
+
+/** A pattern for "birthday" in any of these languages. */
+export const birthdayIn = (...languages) =>
+  languages.flatMap((each) => BIRTHDAY[each].replaceAll(".", "\\.").split(", ")).join("|");
+
+/** What says that the date after it is of a death, a wedding or the list itself. */
+export const OTHER_EVENT =
+  /\b(?:died|death|passed|married|wedding|anniversary|updated|exported|printed|as of|birthdays|geburtstage|anniversaires|gestorben|verstorben|todestag|verheiratet|hochzeit\w*|aktualisiert|muri|falleci\w*|boda|aniversario|actualizad[oa]|décè?é?\w+|mariage|mise? à jour)\b|\b(?:gest\.|stand:)|[(,;] ?[dm]\. $|[†✝]|사망|기일\s|결혼|업데이트|死亡|没|命日|[結结]婚|去世|忌日|更新/i;
