@@ -14,7 +14,7 @@ import WordsBox from "./WordsBox.js";
 const NOTES_CEILING = 10 * NOTES_TOO_LONG.limit;
 
 /** `ref.focus(field, box)` moves to a field that has an error. */
-export default function PersonFields({ ref, dateSectionRef, form, onSubmit }) {
+export default function PersonFields({ ref, dateSectionRef, form, onSubmit, onList }) {
   const { t } = useTranslation();
   const { draft, fields, errors } = form;
   const name = useRef(null);
@@ -27,7 +27,7 @@ export default function PersonFields({ ref, dateSectionRef, form, onSubmit }) {
 
   return (
     <>
-      <NameField ref={name} form={form} onNext={() => birthDate.current.focus()} />
+      <NameField ref={name} form={form} onNext={() => birthDate.current.focus()} onList={onList} />
       <BirthDateField ref={birthDate} sectionRef={dateSectionRef} form={form} onSubmit={onSubmit} />
       <PhotoField
         person={{ id: draft.id, name: errors.name ? "" : fields.name }}

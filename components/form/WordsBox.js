@@ -3,8 +3,18 @@ import { useState } from "react";
 import TextBox from "../ui/TextBox.js";
 import FieldError from "./FieldError.js";
 
-/** A box for words, with its error below. `tooLong` is the error for a paste past the `ceiling`. */
-export default function WordsBox({ opening, error, tooLong, onChangeText, ...props }) {
+/**
+ * A box for words, with its error below. `tooLong` is the error for a paste that it refuses,
+ * unless `takeElsewhere` says that it found the text another place.
+ */
+export default function WordsBox({
+  opening,
+  error,
+  tooLong,
+  onChangeText,
+  takeElsewhere,
+  ...props
+}) {
   // The box owns its text from here on, so nothing disturbs a character being composed.
   const [defaultValue] = useState(opening);
   const [wasRefused, setWasRefused] = useState(false);
@@ -22,7 +32,7 @@ export default function WordsBox({ opening, error, tooLong, onChangeText, ...pro
         defaultValue={defaultValue}
         invalid={Boolean(shownError)}
         onChangeText={handleText}
-        onOverflow={() => setWasRefused(true)}
+        onRefused={(text) => setWasRefused(!takeElsewhere?.(text))}
       />
       <FieldError error={shownError} />
     </>

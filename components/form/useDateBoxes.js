@@ -101,7 +101,7 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
       if ("data" in nativeEvent) reported.current.inserted = nativeEvent.data ?? "";
     },
     onChangeText: (text) => handleText(box, text),
-    onOverflow: () =>
+    onRefused: () =>
       change({ ...current.current, run: undefined, pasteError: { cause: "textTooLong" } }),
     onSelectionChange: ({ nativeEvent }) => handleSelection(box, nativeEvent),
     onKeyPress: (event) => handleKey(box, event),

@@ -4,6 +4,7 @@ import { shallowEqual, useDispatch, useSelector } from "react-redux";
 
 import { entryFor, isBlank } from "../../domain/input/dateEntry.js";
 import { readDraft } from "../../domain/input/draft.js";
+import { holdsSeveralPeople } from "../../domain/input/listLines.js";
 import { readPersonLine } from "../../domain/input/personLine.js";
 import { findNamesake } from "../../domain/search.js";
 import { deletePhoto } from "../../services/photoFiles";
@@ -116,6 +117,7 @@ export function usePersonForm(person, parkedDraft) {
     refills,
     saveError,
     split: isBlank(draft.dateEntry) ? splitOfName() : undefined,
+    isList: (text) => holdsSeveralPeople(text, dateStyle, latest),
     offers,
     doubt: reading.doubt,
     isChanged: photo.isChanged || !isSameDraft(draft, initial),

@@ -39,7 +39,7 @@ export default function SearchBox() {
         onChangeText={(text) => dispatch(searchChanged(text))}
         variant="headerInput"
         ceiling={LONGEST_SEARCH}
-        onOverflow={() => dispatch(toastRaised({ key: "error.textTooLong", isError: true }))}
+        onRefused={() => dispatch(toastRaised({ key: "error.textTooLong", isError: true }))}
         style={[styles.input, !isEmpty && styles.filled]}
       />
       <View style={styles.lens}>

@@ -7,16 +7,18 @@ import { forgetTap } from "./doubleTap.js";
 
 /**
  * For words, pass `defaultValue`: `value` and `maxLength` break East Asian composition on iOS.
- * Text longer than `ceiling` would freeze the screen, so the box goes back to what it held.
+ * The box goes back to what it held if text is longer than `ceiling`, which would freeze the screen,
+ * or if it `refuses` the text.
  */
 export default function TextBox({
   label,
   variant = "input",
   invalid,
   ceiling,
+  refuses,
   style,
   onChangeText,
-  onOverflow,
+  onRefused,
   onFocus,
   onBlur,
   ...props
@@ -27,12 +29,12 @@ export default function TextBox({
 
   function handleText(text) {
     forgetTap();
-    if (text.length > ceiling) {
+    if (text.length > ceiling || refuses?.(text)) {
       setReset({
         count: reset.count + 1,
         props: { defaultValue: lastText.current, autoFocus: true },
       });
-      return onOverflow();
+      return onRefused(text);
     }
     lastText.current = text;
     onChangeText(text);

@@ -97,7 +97,13 @@ export default function PersonFormScreen({ navigation, route }) {
             onPress={() => navigation.replace("PasteList")}
           />
         )}
-        <PersonFields ref={fields} dateSectionRef={targetRef} form={form} onSubmit={finish} />
+        <PersonFields
+          ref={fields}
+          dateSectionRef={targetRef}
+          form={form}
+          onSubmit={finish}
+          onList={(text) => navigation.replace("PasteList", { text })}
+        />
       </ScrollBody>
       {question}
     </Screen>

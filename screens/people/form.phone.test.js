@@ -246,3 +246,26 @@ test("a pasted list is one write, one sync and one prompt, and respects the list
   expect(phone.prompts).toBe(1);
   expect(phone.requests.size).toBe(4);
 });
+
+test("a note that is pasted into Name opens as a list, and Back then asks first", async () => {
+  const app = await openForm();
+  expect(field("Name").props).toMatchObject({ multiline: true, submitBehavior: "submit" });
+  const note = family(80)
+    .map(({ name, birthDate }) => `${name} ${birthDate} likes tea`)
+    .join("\n");
+  type("Name", note);
+  await wait();
+  expect(field("List").props.defaultValue).toBe(note);
+  expect(screen.getByRole("button", { name: "Add 80 people" })).toBeOnTheScreen();
+  await app.pressSystemBack();
+  expect(screen.getByText("Discard your changes?")).toBeOnTheScreen();
+});
+
+test("splitting a date off the name adds to the notes", async () => {
+  await openForm();
+  type("Notes", "Horses");
+  type("Name", "Mia 5/10/2018 niece");
+  await press("Mia · May 10, 2018");
+  await press("Save");
+  expect(storedData("people")).toMatchObject([{ name: "Mia", notes: "Horses\nniece" }]);
+});
