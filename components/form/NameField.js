@@ -5,6 +5,7 @@ import { MAX_TEXT_LENGTH } from "../../domain/input/dateFinder.js";
 import { NAME_TOO_LONG } from "../../domain/personRules.js";
 import { sizes, space } from "../../theme/index.js";
 import Message from "../ui/Message.js";
+import PlainButton from "../ui/PlainButton.js";
 import Section from "../ui/Section.js";
 import DateOffers from "./DateOffers.js";
 import WordsBox from "./WordsBox.js";
@@ -22,7 +23,12 @@ export default function NameField({ ref, form, onNext, onList }) {
   }
 
   return (
-    <Section title={t("form.name")}>
+    <Section
+      title={t("form.name")}
+      action={
+        form.isNew && <PlainButton label={t("paste.title")} fill="page" onPress={() => onList()} />
+      }
+    >
       <WordsBox
         ref={ref}
         label={t("form.name")}

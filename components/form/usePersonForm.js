@@ -109,6 +109,7 @@ export function usePersonForm(person, parkedDraft) {
   }
 
   return {
+    isNew: !opened,
     draft,
     fields,
     latest,

@@ -12,13 +12,17 @@ function Note({ text }) {
   );
 }
 
-export default function Section({ ref, title, intro, footnote, children }) {
+/** `action` stands at the far end of the title's line. */
+export default function Section({ ref, title, action, intro, footnote, children }) {
   return (
     <View ref={ref} style={styles.section}>
       {title && (
-        <AppText variant="label" role="heading" aria-level={2} style={styles.inset}>
-          {title}
-        </AppText>
+        <View style={styles.head}>
+          <AppText variant="label" role="heading" aria-level={2} style={styles.inset}>
+            {title}
+          </AppText>
+          {action}
+        </View>
       )}
       <Note text={intro} />
       {children}
@@ -29,5 +33,11 @@ export default function Section({ ref, title, intro, footnote, children }) {
 
 const styles = StyleSheet.create({
   section: { gap: space.tight },
+  head: {
+    flexDirection: "row",
+    flexWrap: "wrap-reverse",
+    alignItems: "center",
+    justifyContent: "space-between",
+  },
   inset: { paddingHorizontal: space.hair },
 });

@@ -24,8 +24,8 @@ export default function PersonFormScreen({ navigation, route }) {
   const errorText = useErrorText();
   const { personId, parkedDraft } = route.params ?? {};
   const person = useSelector((state) => selectPerson(state, personId));
-  const [isNew] = useState(!person);
   const form = usePersonForm(person, parkedDraft);
+  const { isNew } = form;
   const fields = useRef(null);
   const [added, setAdded] = useState(0);
   const { leave, question } = useLeaving(form.isChanged);
@@ -89,14 +89,6 @@ export default function PersonFormScreen({ navigation, route }) {
       />
       <ScrollBody key={form.refills} {...scrollProps}>
         <StorageBanner />
-        {isNew && (
-          <PlainButton
-            label={t("paste.title")}
-            fill="soft"
-            tone="ink"
-            onPress={() => navigation.replace("PasteList")}
-          />
-        )}
         <PersonFields
           ref={fields}
           dateSectionRef={targetRef}
