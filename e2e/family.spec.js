@@ -58,7 +58,7 @@ test("a list's faults show, are settled by a tap, or stay in the box", async ({ 
     .fill("Ada 3/4/1990\nBen 24/3/2015\nCy 1/2/47\nDi 30 Feb 1990\nMia 10 May 2018");
   await expect(app.button("Add 0 people")).toBeVisible();
   await app.tap(page.getByRole("radio", { name: /^Day first/ }));
-  await app.press("February 1, 1947");
+  await app.tap(page.getByRole("checkbox", { name: /February 1, 1947/ }));
   await expect(app.text("February 1990 has 28 days.")).toBeVisible();
   await expect(app.text("Left out: already on your list")).toBeVisible();
   expect(await saved(app)).toHaveLength(1);
@@ -72,4 +72,45 @@ test("a list's faults show, are settled by a tap, or stay in the box", async ({ 
     "2015-03-24",
     "1947-02-01",
   ]);
+});
+
+test("a sheet of 45 with two-digit years takes two taps, and Undo lets it be pasted again", async ({
+  app,
+}) => {
+  const people = family(45, 3).map(({ name, birthDate }) => ({ name, birthDate }));
+  const rows = people.map(({ name, birthDate }) => {
+    const date = new Date(birthDate).toLocaleDateString("en-US", {
+      dateStyle: "short",
+      timeZone: "UTC",
+    });
+    return [...name.split(" "), "niece", date, "555-0134"].join("\t");
+  });
+  await app.open();
+  for (let round = 0; round < 2; round += 1) {
+    await app.press("Add");
+    await expect(app.field("Name")).toBeFocused();
+    await app.paste(["First name\tSurname\tRelation\tBirthday\tPhone", ...rows].join("\r\n"));
+    await app.press("Accept all (45)");
+    await app.press("Add 45 people");
+    await expect.poll(() => saved(app)).toEqual(people);
+    await app.press("Undo");
+    await expect.poll(() => saved(app)).toEqual([]);
+    await expect.poll(app.pending).toEqual([]);
+  }
+});
+
+test("a table with no header asks for the name, and an unticked row is not added", async ({
+  app,
+  page,
+}) => {
+  await app.open();
+  await app.press("Add");
+  await app.press("Paste a list");
+  await app.field("List").fill("Erna;Müller;Oma;3/6/1947\nKarl;Müller;Opa;8/15/1944");
+  await app.press("Add 0 people");
+  await expect(app.text("No one is ticked yet.")).toBeVisible();
+  await app.tap(page.getByRole("radio", { name: "Erna Müller" }));
+  await app.tap(page.getByRole("checkbox", { name: /^Karl Müller/, checked: true }));
+  await app.press("Add 1 person");
+  await app.expectOrder(["Erna Müller"]);
 });

@@ -59,7 +59,7 @@ export function startListeners(listen, persistence) {
     async effect({ payload: toast }, { cancelActiveListeners, delay, dispatch }) {
       cancelActiveListeners();
       announce(i18n.t(toast.key, toast.values));
-      await delay(toast.isError || toast.deletedIds ? LONG_TOAST_MS : TOAST_MS);
+      await delay(toast.isError || toast.undo ? LONG_TOAST_MS : TOAST_MS);
       dispatch(toastExpired());
     },
   });

@@ -4,6 +4,7 @@ import { capacityError } from "../domain/capacity.js";
 import { readClock } from "../services/clock.js";
 import { selectPeople, selectPerson } from "./selectors.js";
 import {
+  additionUndone,
   peopleDeleted,
   peopleErased,
   peopleRestored,
@@ -26,11 +27,11 @@ const toastAbout = (deed, names) =>
 const namesOf = (state, ids) => ids.map((id) => ids.length === 1 && selectPerson(state, id)?.name);
 
 /** Returns an error if there is no room. Does not wait for storage or reminders. */
-const saveAll = (changes, names) => (dispatch, getState) => {
+const saveAll = (changes, toast) => (dispatch, getState) => {
   const payload = { changes, at: timestamp() };
   const people = selectPeople(getState());
   const error = capacityError(people, withPeopleSaved(people, payload));
-  if (!error) dispatch(confirmed(peopleSaved(payload), toastAbout("saved", names)));
+  if (!error) dispatch(confirmed(peopleSaved(payload), toast));
   return error;
 };
 
@@ -40,20 +41,33 @@ export const savePerson = (id, fields, opened) => (dispatch, getState) => {
   const changed = Object.entries(fields).filter(
     ([name, value]) => !isEdit || value !== opened[name],
   );
-  return dispatch(saveAll([{ id, ...Object.fromEntries(changed) }], [fields.name]));
+  return dispatch(
+    saveAll([{ id, ...Object.fromEntries(changed) }], toastAbout("saved", [fields.name])),
+  );
 };
 
-export const addPeople = (people) =>
-  saveAll(
-    people.map((fields) => ({ id: randomUUID(), ...fields, remindersOn: true, photoPath: null })),
-    people.map(({ name }) => name),
+export function addPeople(people) {
+  const added = people.map((fields) => ({
+    id: randomUUID(),
+    ...fields,
+    remindersOn: true,
+    photoPath: null,
+  }));
+  const toast = toastAbout(
+    "saved",
+    added.map(({ name }) => name),
   );
+  return saveAll(added, { ...toast, undo: { deed: "added", ids: added.map(({ id }) => id) } });
+}
 
 export const switchReminders = (id, remindersOn) =>
   remindersSwitched({ id, remindersOn, at: timestamp() });
 
 export const deletePeople = (ids) => (dispatch, getState) => {
-  const toast = { ...toastAbout("deleted", namesOf(getState(), ids)), deletedIds: ids };
+  const toast = {
+    ...toastAbout("deleted", namesOf(getState(), ids)),
+    undo: { deed: "deleted", ids },
+  };
   dispatch(confirmed(peopleDeleted({ ids, at: timestamp() }), toast));
 };
 
@@ -63,3 +77,9 @@ export const restorePeople = (ids) => (dispatch, getState) => {
 };
 
 export const erasePeople = (ids) => confirmed(peopleErased(ids), { key: "toast.erased" });
+
+/** Those who were just added skip Recently Deleted, so that their list can be pasted again. */
+export const undo = ({ deed, ids }) =>
+  deed === "added"
+    ? confirmed(additionUndone(ids), { key: "toast.unadded", values: { count: ids.length } })
+    : restorePeople(ids);

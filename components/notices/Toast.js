@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
-import { restorePeople } from "../../store/peopleActions.js";
+import { undo } from "../../store/peopleActions.js";
 import { palette, shadow, sizes, space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
 import Card from "../ui/Card.js";
@@ -20,7 +20,7 @@ export default function Toast() {
   return (
     <View role="status" style={styles.passive}>
       {toast && (
-        <Card style={[styles.toast, !toast.deletedIds && styles.inert]}>
+        <Card style={[styles.toast, !toast.undo && styles.inert]}>
           <Icon
             name={toast.isError ? "alert-circle" : "checkmark-circle"}
             tone={toast.isError ? "danger" : "success"}
@@ -29,11 +29,11 @@ export default function Toast() {
           <AppText variant="compact" style={styles.text}>
             {t(toast.key, toast.values)}
           </AppText>
-          {toast.deletedIds && (
+          {toast.undo && (
             <PlainButton
               label={t("action.undo")}
               variant="compact"
-              onPress={() => dispatch(restorePeople(toast.deletedIds))}
+              onPress={() => dispatch(undo(toast.undo))}
             />
           )}
         </Card>

@@ -59,6 +59,11 @@ const peopleSlice = createSlice({
       return original(people).filter((person) => !(person.deletedAt && erased.has(person.id)));
     },
 
+    additionUndone(people, { payload: ids }) {
+      const added = new Set(ids);
+      return original(people).filter((person) => !added.has(person.id));
+    },
+
     peopleArranged: (people, { payload: ids }) => withOrder(original(people), ids),
   },
   extraReducers: readFromStorage("people"),
@@ -72,6 +77,7 @@ export const {
   deletionsRedated,
   backupRestored,
   peopleErased,
+  additionUndone,
   peopleArranged,
 } = peopleSlice.actions;
 export default peopleSlice.reducer;
