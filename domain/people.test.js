@@ -3,7 +3,7 @@ import { person } from "../testing/people.js";
 import { entryFor } from "./input/dateEntry.js";
 import { readDraft } from "./input/draft.js";
 import { initialsOf } from "./names.js";
-import { daysUntilRemoval, isExpired } from "./retention.js";
+import { daysUntilRemoval, isExpired } from "./records/retention.js";
 import { findNamesake, searchPeople } from "./search.js";
 import { sortPeople, withOrder } from "./sorting.js";
 

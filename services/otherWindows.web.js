@@ -1,5 +1,5 @@
-import { RECORDS } from "../domain/records.js";
-import { storageKey } from "./storageKey.js";
+import { RECORDS } from "../domain/records/records.js";
+import { storageKey } from "./storage/storageKey.js";
 
 const RECORD_KEYS = Object.keys(RECORDS).map(storageKey);
 

@@ -3,7 +3,7 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { Platform } from "react-native";
 
-import { storageKey } from "./storageKey.js";
+import { storageKey } from "./storage/storageKey.js";
 
 const KEY = storageKey("parkedDraft");
 const mayBeKilled = Platform.OS === "android";

@@ -1,9 +1,9 @@
-import { planRestore, refusal } from "../domain/backup.js";
+import { planRestore, refusal } from "../domain/records/backup.js";
 import { datePart } from "../domain/zonedTime.js";
 import { chooseFile, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
 import { deletePhoto } from "../services/photoFiles";
-import { forbidsWriting, gaveDefaults } from "../services/storage.js";
+import { forbidsWriting, gaveDefaults } from "../services/storage/storage.js";
 import { confirmed } from "./peopleActions.js";
 import { selectPeople } from "./selectors.js";
 import { hintsChanged } from "./slices/hintsSlice.js";

@@ -3,7 +3,7 @@ import { AppState } from "react-native";
 import { onEachMinute, readClock } from "../services/clock.js";
 import { readLocale } from "../services/locale.js";
 import { onStoredElsewhere } from "../services/otherWindows";
-import { forbidsWriting } from "../services/storage.js";
+import { forbidsWriting } from "../services/storage/storage.js";
 import { timestamp } from "./peopleActions.js";
 import { deviceRead, foregroundEntered } from "./slices/deviceSlice.js";
 import { hintsChanged } from "./slices/hintsSlice.js";

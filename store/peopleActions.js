@@ -1,6 +1,6 @@
 import { randomUUID } from "expo-crypto";
 
-import { capacityError } from "../domain/capacity.js";
+import { capacityError } from "../domain/records/capacity.js";
 import { readClock } from "../services/clock.js";
 import { selectPeople, selectPerson } from "./selectors.js";
 import {

@@ -1,14 +1,14 @@
-import { RECORDS } from "../domain/records.js";
-import { inTime } from "../services/inTime.js";
+import { RECORDS } from "../domain/records/records.js";
+import { inTime } from "../services/storage/inTime.js";
 import { deletePhoto } from "../services/photoFiles";
-import { forgetSetAside } from "../services/setAside.js";
+import { forgetSetAside } from "../services/storage/setAside.js";
 import {
   copyPeople,
   forbidsWriting,
   gaveDefaults,
   openRecord,
   writeRecord,
-} from "../services/storage.js";
+} from "../services/storage/storage.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { copyFinished, recordsRead, recordWritten, saveFinished } from "./slices/storageSlice.js";
 

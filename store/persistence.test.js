@@ -1,4 +1,4 @@
-import { STORAGE_PATIENCE_MS } from "../services/inTime.js";
+import { STORAGE_PATIENCE_MS } from "../services/storage/inTime.js";
 import { filesIn, PHOTOS, SPARE_COPY } from "../testing/fileSystem.js";
 import formatOne from "../testing/format-1.json";
 import { launch, newStore, seed, setNow, settle } from "../testing/launch.js";

@@ -1,9 +1,9 @@
 // Removes what has had its time, and what nothing refers to.
 
-import { hasLapsed, isExpired, isMisdated } from "../domain/retention.js";
+import { hasLapsed, isExpired, isMisdated } from "../domain/records/retention.js";
 import { clearScratch } from "../services/backup/places";
 import { deletePhoto, listPhotos } from "../services/photoFiles";
-import { dropSetAside, namesSetAside } from "../services/setAside.js";
+import { dropSetAside, namesSetAside } from "../services/storage/setAside.js";
 import { timestamp } from "./peopleActions.js";
 import { photosOf } from "./persistence.js";
 import { selectClock, selectDeletedPeople, selectPeople } from "./selectors.js";

@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
-import { daysUntilRemoval } from "../../domain/retention.js";
+import { daysUntilRemoval } from "../../domain/records/retention.js";
 import { restorePeople } from "../../store/peopleActions.js";
 import { selectClock, selectFormats } from "../../store/selectors.js";
 import { space } from "../../theme/index.js";

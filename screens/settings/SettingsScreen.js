@@ -16,7 +16,7 @@ import ScreenHeader from "../../components/page/ScreenHeader.js";
 import ScrollBody from "../../components/page/ScrollBody.js";
 import Section from "../../components/ui/Section.js";
 import SwitchRow from "../../components/ui/SwitchRow.js";
-import { EARLY_OFFSETS } from "../../domain/records.js";
+import { EARLY_OFFSETS } from "../../domain/records/records.js";
 import { selectFormats, selectIsBlocked, selectSettings } from "../../store/selectors.js";
 import { settingsChanged } from "../../store/slices/reminderSettingsSlice.js";
 import { testAsked } from "../../store/slices/scheduleSlice.js";

@@ -3,7 +3,7 @@
 import { randomUUID } from "expo-crypto";
 import { deflateSync, strFromU8, strToU8, Zip } from "fflate";
 
-import { BACKUP_LIMITS, decodeBackup, encodeBackup, refusal } from "../../domain/backup.js";
+import { BACKUP_LIMITS, decodeBackup, encodeBackup, refusal } from "../../domain/records/backup.js";
 import { deletePhoto, readPhoto, writePhoto } from "../photoFiles";
 import { checksumOf } from "./checksum.js";
 import { readEntry, readIndex } from "./zipReader.js";

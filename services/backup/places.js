@@ -3,7 +3,7 @@
 import { Directory, File, FileMode, Paths } from "expo-file-system";
 import { Platform } from "react-native";
 
-import { BACKUP_LIMITS, refusal } from "../../domain/backup.js";
+import { BACKUP_LIMITS, refusal } from "../../domain/records/backup.js";
 
 // A picked place may not allow seeking, so the work is done on a file of our own.
 const scratchFolder = () => new Directory(Paths.cache, "backup");

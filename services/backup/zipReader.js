@@ -4,7 +4,7 @@
 
 import { Inflate, strFromU8 } from "fflate";
 
-import { refusal } from "../../domain/backup.js";
+import { refusal } from "../../domain/records/backup.js";
 import { checksumOf } from "./checksum.js";
 
 const SIGNATURES = { entry: 0x04034b50, index: 0x02014b50, end: 0x06054b50 };

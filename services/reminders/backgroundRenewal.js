@@ -3,7 +3,7 @@ import * as TaskManager from "expo-task-manager";
 
 import { switchLanguage } from "../../i18n/index.js";
 import { readLocale } from "../locale.js";
-import { gaveDefaults, peekRecord } from "../storage.js";
+import { gaveDefaults, peekRecord } from "../storage/storage.js";
 
 const TASK_NAME = "renew-birthday-reminders";
 const DAY_IN_MINUTES = 24 * 60;

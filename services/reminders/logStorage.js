@@ -1,6 +1,6 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
-import { storageKey } from "../storageKey.js";
+import { storageKey } from "../storage/storageKey.js";
 
 const KEY = storageKey("reminderLog");
 

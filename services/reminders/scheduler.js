@@ -8,7 +8,7 @@ import { Platform } from "react-native";
 import { resolveWallTime } from "../../domain/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { readClock } from "../clock.js";
-import { storageKey } from "../storageKey.js";
+import { storageKey } from "../storage/storageKey.js";
 
 const { AndroidImportance, SchedulableTriggerInputTypes } = Notifications;
 const channelId = "birthdays";

@@ -2,7 +2,7 @@
 
 import { datePart } from "../../domain/zonedTime.js";
 import { onEachMinute, readClock } from "../clock.js";
-import { storageKey } from "../storageKey.js";
+import { storageKey } from "../storage/storageKey.js";
 
 const PENDING_KEY = storageKey("pendingReminders");
 const ASKED_KEY = storageKey("permissionRequestedBy");

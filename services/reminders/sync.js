@@ -12,7 +12,7 @@ import { datePart } from "../../domain/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { reminderText } from "../../i18n/phrases.js";
 import { readClock } from "../clock.js";
-import { gaveDefaults } from "../storage.js";
+import { gaveDefaults } from "../storage/storage.js";
 import { isTest, postTest } from "./testReminder.js";
 
 function worded(planned, asksToOpen = false) {

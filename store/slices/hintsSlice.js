@@ -1,6 +1,6 @@
 import { createSlice } from "@reduxjs/toolkit";
 
-import { RECORDS } from "../../domain/records.js";
+import { RECORDS } from "../../domain/records/records.js";
 import { readFromStorage } from "./storageSlice.js";
 
 // What this install has already told the user, or been told.

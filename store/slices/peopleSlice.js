@@ -1,6 +1,6 @@
 import { createSlice, original } from "@reduxjs/toolkit";
 
-import { RECORDS } from "../../domain/records.js";
+import { RECORDS } from "../../domain/records/records.js";
 import { lastPlace, withOrder } from "../../domain/sorting.js";
 import { readFromStorage } from "./storageSlice.js";
 

@@ -1,11 +1,11 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
-import { parseOrNull } from "../domain/json.js";
-import { mendPeople } from "../domain/merge.js";
-import { RECORDS } from "../domain/records.js";
+import { parseOrNull } from "../../domain/records/json.js";
+import { mendPeople } from "../../domain/records/merge.js";
+import { RECORDS } from "../../domain/records/records.js";
 import { inTime } from "./inTime.js";
 import { setAside } from "./setAside.js";
-import { readSpareCopy, writeSpareCopy } from "./spareCopy";
+import { readSpareCopy, writeSpareCopy } from "./secondCopy";
 import { storageKey } from "./storageKey.js";
 
 const FORMAT_VERSION = 1;

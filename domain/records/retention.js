@@ -1,4 +1,4 @@
-import { DAY_MS } from "./calendar.js";
+import { DAY_MS } from "../calendar.js";
 
 const KEPT_DAYS = 30;
 const YEAR_MS = 365 * DAY_MS;

@@ -1,12 +1,12 @@
 // The records in a backup file, and what restoring them does to a list. docs/backup.md has the format.
 
-import { isRealDate } from "./calendar.js";
+import { isRealDate } from "../calendar.js";
 import { capacityError } from "./capacity.js";
 import { parseOrNull } from "./json.js";
-import { nameError, notesError } from "./personRules.js";
+import { nameError, notesError } from "../personRules.js";
 import { RECORDS } from "./records.js";
 import { isExpired } from "./retention.js";
-import { lastPlace } from "./sorting.js";
+import { lastPlace } from "../sorting.js";
 
 const FORMAT = "family-birthday-tracker";
 const VERSION = 1;

@@ -2,7 +2,7 @@
 
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
-import { parseOrNull } from "../domain/json.js";
+import { parseOrNull } from "../../domain/records/json.js";
 import { storageKey } from "./storageKey.js";
 
 const SLOT = /^birthdays\/(\w+)\/damaged\/\d+$/;

@@ -1,8 +1,8 @@
 // The stored records: their defaults, and what can be trusted of data read back.
 
-import { isRealDate } from "./calendar.js";
+import { isRealDate } from "../calendar.js";
 import { mergeFields, mergePeople } from "./merge.js";
-import { SORT_MODES } from "./sorting.js";
+import { SORT_MODES } from "../sorting.js";
 
 export const EARLY_OFFSETS = [0, 1, 3, 7];
 
