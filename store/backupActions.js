@@ -3,7 +3,7 @@ import { datePart } from "../domain/zonedTime.js";
 import { chooseFile, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
 import { deletePhoto } from "../services/photoFiles";
-import { forbidsWriting, gaveDefaults } from "../services/storage/storage.js";
+import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
 import { confirmed } from "./peopleActions.js";
 import { selectPeople } from "./selectors.js";
 import { hintsChanged } from "./slices/hintsSlice.js";

@@ -3,12 +3,12 @@ import { AppState } from "react-native";
 import { onEachMinute, readClock } from "../services/clock.js";
 import { readLocale } from "../services/locale.js";
 import { onStoredElsewhere } from "../services/otherWindows";
-import { forbidsWriting } from "../services/storage/storage.js";
+import { forbidsWriting } from "../domain/records/problems.js";
 import { timestamp } from "./peopleActions.js";
 import { deviceRead, foregroundEntered } from "./slices/deviceSlice.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { damageAccepted } from "./slices/storageSlice.js";
-import { purgeExpired } from "./upkeep.js";
+import { purgeExpired, reviewSetAside } from "./upkeep.js";
 
 export const readDevice = () => deviceRead({ clock: readClock(), locale: readLocale() });
 
@@ -25,9 +25,9 @@ export const enterForeground =
 /** Reads the records again, keeping unsaved changes, and writes whatever is still unsaved. */
 export const retryStorage =
   () =>
-  async (_dispatch, _getState, { persistence }) => {
+  async (dispatch, _getState, { persistence }) => {
     await persistence.load();
-    await persistence.save();
+    await Promise.allSettled([persistence.save(), dispatch(reviewSetAside())]);
   };
 
 /** Carries on with what could be read. The damaged text was set aside when it was read. */

@@ -1,14 +1,9 @@
+import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
 import { RECORDS } from "../domain/records/records.js";
 import { inTime } from "../services/storage/inTime.js";
 import { deletePhoto } from "../services/photoFiles";
 import { forgetSetAside } from "../services/storage/setAside.js";
-import {
-  copyPeople,
-  forbidsWriting,
-  gaveDefaults,
-  openRecord,
-  writeRecord,
-} from "../services/storage/storage.js";
+import { copyPeople, openRecord, writeRecord } from "../services/storage/storage.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { copyFinished, recordsRead, recordWritten, saveFinished } from "./slices/storageSlice.js";
 

@@ -1,5 +1,5 @@
 import { STORAGE_PATIENCE_MS } from "../services/storage/inTime.js";
-import { filesIn, PHOTOS, SPARE_COPY } from "../testing/fileSystem.js";
+import { filesIn, PHOTOS, SECOND_COPY } from "../testing/fileSystem.js";
 import formatOne from "../testing/format-1.json";
 import { launch, newStore, seed, setNow, settle } from "../testing/launch.js";
 import { createMemoryScheduler } from "../testing/memoryScheduler.js";
@@ -29,7 +29,7 @@ test("format version 1 opens whole, is not rewritten, and gets its second copy",
   for (const [key, { data }] of Object.entries(formatOne))
     expect(state[key.split("/")[1]]).toEqual(data);
   expect(state.storage).toEqual({ loaded: true, problems: {}, unsaved: false, isCopyStale: false });
-  expect(JSON.parse(phone.files.get(SPARE_COPY))).toEqual(formatOne[PEOPLE]);
+  expect(JSON.parse(phone.files.get(SECOND_COPY))).toEqual(formatOne[PEOPLE]);
 });
 
 test("a saved person has every field, and is confirmed only once stored", async () => {
@@ -110,7 +110,7 @@ describe("corrupt text", () => {
       seed({ people: [MIA] });
       await start();
       phone.storage.set(PEOPLE, text);
-      phone.files.delete(SPARE_COPY);
+      phone.files.delete(SECOND_COPY);
       await start();
       const app = await start();
       expect(scheduler.pending().map(({ personId }) => personId)).toEqual(["mia", "mia"]);
@@ -263,6 +263,21 @@ test("Retry does not bring back someone whose erasing could not be written", asy
   repair();
   await app.run(retryStorage());
   expect(storedData("people")).toEqual([MIA]);
+});
+
+test.each([
+  ["partial", () => phone.storage.set(PEOPLE, "{") && phone.files.clear()],
+  ["recovered", wipeStorage],
+])("Retry leaves the notice of a %s list, which only Continue clears", async (problem, damage) => {
+  await (await start()).save(MIA);
+  damage();
+  const app = await start();
+  await app.save(NOAH);
+  await app.run(retryStorage());
+  expect(app.getState().storage.problems.people).toBe(problem);
+  await app.run(acceptDamage());
+  await app.run(retryStorage());
+  expect(app.getState().storage.problems).toEqual({});
 });
 
 test("one change is written once, even if that fails", async () => {
@@ -422,10 +437,24 @@ describe("for good", () => {
     expect(setAside()).toEqual([]);
   });
 
+  test("does not come to new damage by the timer of the old", async () => {
+    seed({ hints: { damageAcceptedAt: "2025-02-20T00:00:00Z" } });
+    phone.storage.set(PEOPLE, "{broken");
+    await (await start()).save(MIA);
+    setNow("2025-04-01T12:00Z");
+    await start();
+    expect(setAside()).toHaveLength(1);
+  });
+
+  function setAsideAndAccept() {
+    phone.storage.set(`${PEOPLE}/damaged/1`, "{");
+    seed({ hints: { damageAcceptedAt: "2025-03-14T00:00:00Z" } });
+  }
+
   test.each([
     ["goes at the next launch", () => {}, 1],
     ["stays while the people are unread", () => failOn("getItem", (key) => key === PEOPLE), 2],
-    ["stays while anything is set aside", () => phone.storage.set(`${PEOPLE}/damaged/1`, "{"), 2],
+    ["stays while anything is set aside", setAsideAndAccept, 2],
   ])("a photo that no record names %s", async (_name, prepare, left) => {
     for (const name of ["a.jpg", "orphan.jpg"]) phone.files.set(`${PHOTOS}/${name}`, {});
     seed({ people: [{ ...MIA, photoPath: "a.jpg" }] });

@@ -3,7 +3,7 @@
 import { isAnyOf } from "@reduxjs/toolkit";
 
 import { MINUTE_MS } from "../domain/calendar.js";
-import { gaveDefaults } from "../services/storage/storage.js";
+import { gaveDefaults } from "../domain/records/problems.js";
 import { LAUNCH_GRACE_MS } from "./listeners.js";
 import { selectActivePeople, selectClock, selectLanguage, selectSettings } from "./selectors.js";
 import { deviceRead, foregroundEntered } from "./slices/deviceSlice.js";

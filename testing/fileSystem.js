@@ -4,7 +4,7 @@ import { isAndroid, nativeCall, phone } from "./phone.js";
 
 const CACHE = "file:///app-1/cache";
 export const PHOTOS = "file:///app-1/documents/photos";
-export const SPARE_COPY = "file:///app-1/documents/people-copy.json";
+export const SECOND_COPY = "file:///app-1/documents/people-copy.json";
 
 export const filesIn = (folder) =>
   [...phone.files.keys()].filter((uri) => uri.startsWith(`${folder}/`));

@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { useDispatch, useSelector } from "react-redux";
 
-import { forbidsWriting } from "../../services/storage/storage.js";
+import { forbidsWriting } from "../../domain/records/problems.js";
 import { acceptDamage, retryStorage } from "../../store/lifecycle.js";
 import Banner from "../ui/Banner.js";
 import PlainButton from "../ui/PlainButton.js";

@@ -1,9 +1,10 @@
 import * as BackgroundTask from "expo-background-task";
 import * as TaskManager from "expo-task-manager";
 
+import { gaveDefaults } from "../../domain/records/problems.js";
 import { switchLanguage } from "../../i18n/index.js";
 import { readLocale } from "../locale.js";
-import { gaveDefaults, peekRecord } from "../storage/storage.js";
+import { peekRecord } from "../storage/storage.js";
 
 const TASK_NAME = "renew-birthday-reminders";
 const DAY_IN_MINUTES = 24 * 60;

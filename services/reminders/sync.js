@@ -1,4 +1,5 @@
 import { addDays } from "../../domain/calendar.js";
+import { gaveDefaults } from "../../domain/records/problems.js";
 import { entryFor, isAmong, joinEntries, reviewLog } from "../../domain/reminderLog.js";
 import {
   lateReminders,
@@ -12,7 +13,6 @@ import { datePart } from "../../domain/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { reminderText } from "../../i18n/phrases.js";
 import { readClock } from "../clock.js";
-import { gaveDefaults } from "../storage/storage.js";
 import { isTest, postTest } from "./testReminder.js";
 
 function worded(planned, asksToOpen = false) {

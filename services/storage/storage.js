@@ -2,6 +2,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 
 import { parseOrNull } from "../../domain/records/json.js";
 import { mendPeople } from "../../domain/records/merge.js";
+import { forbidsWriting, gaveDefaults } from "../../domain/records/problems.js";
 import { RECORDS } from "../../domain/records/records.js";
 import { inTime } from "./inTime.js";
 import { setAside } from "./setAside.js";
@@ -9,12 +10,6 @@ import { readSpareCopy, writeSpareCopy } from "./secondCopy";
 import { storageKey } from "./storageKey.js";
 
 const FORMAT_VERSION = 1;
-
-/** Writing would destroy what could not be read. */
-export const forbidsWriting = (problem) => problem === "unreadable" || problem === "newer";
-
-/** The data in hand is a stand-in for what was stored. */
-export const gaveDefaults = (problem) => forbidsWriting(problem) || problem === "corrupt";
 
 const encode = (data) => JSON.stringify({ version: FORMAT_VERSION, data });
 

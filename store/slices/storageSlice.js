@@ -1,5 +1,13 @@
 import { createSlice } from "@reduxjs/toolkit";
 
+import { aftermathOf } from "../../domain/records/problems.js";
+
+function outlive({ problems }, name) {
+  const aftermath = aftermathOf(problems[name]);
+  if (aftermath) problems[name] = aftermath;
+  else delete problems[name];
+}
+
 const storageSlice = createSlice({
   name: "storage",
   // `problems` maps a record's name to what went wrong reading it.
@@ -7,11 +15,11 @@ const storageSlice = createSlice({
   reducers: {
     recordsRead(state, { payload }) {
       state.loaded = true;
-      state.problems = payload.problems;
+      for (const name of Object.keys(state.problems)) outlive(state, name);
+      Object.assign(state.problems, payload.problems);
     },
     recordWritten(state, { payload: name }) {
-      // What is stored now is the user's own, but they should still hear about the damage.
-      if (state.problems[name] === "corrupt") state.problems[name] = "partial";
+      outlive(state, name);
     },
     setAsideFound(state, { payload: names }) {
       for (const name of names) state.problems[name] ??= "partial";
