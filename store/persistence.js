@@ -1,9 +1,9 @@
 import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
-import { RECORDS } from "../domain/records/records.js";
+import { COPIED_RECORDS, RECORDS } from "../domain/records/records.js";
 import { inTime } from "../services/storage/inTime.js";
 import { deletePhoto } from "../services/photoFiles";
 import { forgetSetAside } from "../services/storage/setAside.js";
-import { copyPeople, openRecord, writeRecord } from "../services/storage/storage.js";
+import { copyRecord, openRecord, writeRecord } from "../services/storage/storage.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { copyFinished, recordsRead, recordWritten, saveFinished } from "./slices/storageSlice.js";
 
@@ -22,7 +22,7 @@ export function createPersistence({ dispatch, getState }) {
   // Each record as it was last read or written. A record that differs has unsaved changes.
   const stored = Object.fromEntries(RECORD_NAMES.map((name) => [name, RECORDS[name].defaults]));
   const dueForRewrite = new Set();
-  let copied = stored.people;
+  const copied = { ...stored };
   let photosInUse = new Set();
   let line = Promise.resolve();
   const inTurn = (job) => (line = line.then(job, job));
@@ -83,11 +83,18 @@ export function createPersistence({ dispatch, getState }) {
   }
 
   // After the first copy and never ahead of it, so that one of the two is always whole.
-  async function saveCopy() {
-    const { people } = stored;
-    if (gaveDefaults(getState().storage.problems.people)) return;
-    if (people !== copied) await write(copyPeople(people), () => (copied = people)).catch(() => {});
-    dispatch(copyFinished({ copied: copied === people }));
+  async function saveSecondCopy() {
+    const { problems } = getState().storage;
+    const stale = COPIED_RECORDS.filter(
+      (name) => stored[name] !== copied[name] && !gaveDefaults(problems[name]),
+    );
+    const results = await Promise.allSettled(
+      stale.map((name) => {
+        const data = stored[name];
+        return write(copyRecord(name, data), () => (copied[name] = data));
+      }),
+    );
+    dispatch(copyFinished({ copied: results.every(({ status }) => status === "fulfilled") }));
   }
 
   /** Writes what has changed, and the records in `rewritten`. Resolves to the names that it could not write. */
@@ -98,7 +105,7 @@ export function createPersistence({ dispatch, getState }) {
       const results = await Promise.allSettled(RECORD_NAMES.map(saveRecord));
       const failed = RECORD_NAMES.filter((_name, index) => results[index].status === "rejected");
       dispatch(saveFinished({ saved: failed.length === 0 }));
-      inTurn(saveCopy);
+      inTurn(saveSecondCopy);
       return failed;
     });
 

@@ -344,7 +344,7 @@ describe("the second copy", () => {
     damage();
     const app = await start();
     expect(app.getState().people).toEqual(before);
-    expect(app.getState().storage.problems).toEqual({ people: "recovered" });
+    expect(app.getState().storage.problems.people).toBe("recovered");
     expect(storedData("people")).toEqual(before);
     expect(scheduler.pending()).toHaveLength(2);
   });
@@ -354,6 +354,43 @@ describe("the second copy", () => {
     await start();
     seed({ people: [MIA, { ...NOAH, birthDate: "2021-03-1" }] });
     expect((await start()).getState().people).toEqual([MIA, NOAH]);
+  });
+
+  test("that a damaged record needs, and that cannot be read, is not overwritten", async () => {
+    seed({ people: [MIA, NOAH] });
+    await start();
+    seed({ people: [MIA, { ...NOAH, birthDate: "2021-03-1" }] });
+    failOn("readFile");
+    const app = await start();
+    expect(app.getState()).toMatchObject({
+      people: [MIA],
+      storage: { problems: { people: "unreadable" } },
+    });
+    await app.save(person("Ada", "2000-01-01"));
+    repair();
+    await app.run(retryStorage());
+    expect(names((await start()).getState().people)).toEqual(["Mia", "Noah", "Ada"]);
+  });
+
+  test.each([
+    ["a wiped store", wipeStorage],
+    ["a damaged field", () => seed({ reminderSettings: { enabled: 0, timeOfDay: "18:00" } })],
+  ])("brings the settings back after %s", async (_name, damage) => {
+    const settings = {
+      reminderSettings: { enabled: false, timeOfDay: "18:00" },
+      listPrefs: { sortMode: "age" },
+    };
+    seed({ people: [MIA], ...settings });
+    await start();
+    damage();
+    expect((await start()).getState()).toMatchObject(settings);
+    expect(scheduler.pending()).toEqual([]);
+  });
+
+  test("opens with the people alone, as the first release wrote it", async () => {
+    phone.files.set(SECOND_COPY, JSON.stringify(formatOne[PEOPLE]));
+    const { people, storage } = (await start()).getState();
+    expect([people, storage.problems]).toEqual([formatOne[PEOPLE].data, { people: "recovered" }]);
   });
 
   test("is not taken for missing when it cannot be read", async () => {

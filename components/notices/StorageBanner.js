@@ -10,11 +10,10 @@ import PlainButton from "../ui/PlainButton.js";
 function faultsIn({ problems, unsaved, isCopyStale }) {
   const readProblems = Object.values(problems);
   const lockedBy = readProblems.find(forbidsWriting);
-  const isRecovered = problems.people === "recovered";
   return [
     unsaved && ["unsavedTitle", "unsaved"],
-    isRecovered && ["recoveredTitle", "recovered"],
-    readProblems.length > Number(isRecovered) && ["readTitle", lockedBy ?? "damaged"],
+    readProblems.includes("recovered") && ["recoveredTitle", "recovered"],
+    readProblems.some((problem) => problem !== "recovered") && ["readTitle", lockedBy ?? "damaged"],
     isCopyStale && !unsaved && ["copyTitle", "copy"],
   ].filter(Boolean);
 }

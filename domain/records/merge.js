@@ -16,12 +16,21 @@ export const mergeFields = (base, mine, theirs) => ({
   ...Object.fromEntries(Object.entries(mine).filter(([name, value]) => value !== base[name])),
 });
 
-/** The people who could be read, with the spare copy's version of those who were damaged or lost. */
-export function mendPeople(salvaged, damaged, spare) {
+/** The people who could be read, with the second copy's version of those who were damaged or lost. */
+export function mendPeople(salvaged, damaged, copy) {
   const damagedIds = new Set(damaged.map((record) => record?.id));
   const mended = new Map(salvaged.map((person) => [person.id, person]));
-  for (const person of spare) {
+  for (const person of copy) {
     if (!mended.has(person.id) || damagedIds.has(person.id)) mended.set(person.id, person);
   }
   return [...mended.values()];
 }
+
+/** The same for a record of single fields. */
+export const mendFields = (salvaged, [damaged], copy) =>
+  Object.fromEntries(
+    Object.entries(salvaged).map(([name, value]) => [
+      name,
+      value === damaged[name] ? value : copy[name],
+    ]),
+  );

@@ -1,7 +1,7 @@
 // The stored records: their defaults, and what can be trusted of data read back.
 
 import { isRealDate } from "../calendar.js";
-import { mergeFields, mergePeople } from "./merge.js";
+import { mendFields, mendPeople, mergeFields, mergePeople } from "./merge.js";
 import { SORT_MODES } from "../sorting.js";
 
 export const EARLY_OFFSETS = [0, 1, 3, 7];
@@ -73,16 +73,20 @@ const singleRecord = (fields) => ({
     const result = conform(record, fields);
     return result && { data: result.data, damaged: result.whole ? [] : [record] };
   },
+  mend: mendFields,
   merge: mergeFields,
 });
 
 /**
  * salvage(data) gives { data, damaged }, or null if nothing is usable.
+ * mend(data, damaged, copy) makes good what was damaged from the second copy.
  * merge(base, mine, theirs) lays the changes from `base` to `mine` over `theirs`.
  */
 export const RECORDS = {
-  people: { defaults: [], salvage: salvagePeople, merge: mergePeople },
+  people: { defaults: [], salvage: salvagePeople, mend: mendPeople, merge: mergePeople },
   reminderSettings: singleRecord(REMINDER_SETTINGS),
   listPrefs: singleRecord(LIST_PREFS),
   hints: singleRecord(HINTS),
 };
+
+export const COPIED_RECORDS = ["people", "reminderSettings", "listPrefs"];

@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
 import * as ImagePicker from "expo-image-picker";
 
-import { filesIn, PHOTOS, SPARE_COPY } from "../../testing/fileSystem.js";
+import { filesIn, PHOTOS } from "../../testing/fileSystem.js";
 import { family, MIA } from "../../testing/people.js";
 import { failOn, isAndroid, phone, repair, storedData } from "../../testing/phone.js";
 import { field, openApp, press, type, wait } from "../../testing/renderApp.js";
@@ -41,7 +41,7 @@ jest.mock("expo-image-manipulator", () => ({
 }));
 
 const OLD_FILE = "file:///app-1/documents/photos/old.jpg";
-const files = () => [...phone.files.keys()].filter((uri) => uri !== SPARE_COPY);
+const files = () => [...phone.files.keys()].filter((uri) => !uri.endsWith("-copy.json"));
 
 function offer(launcher, size) {
   phone.files.set("file:///cache/original", size);

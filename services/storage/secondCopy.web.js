@@ -2,6 +2,6 @@ import { createStore, get, set } from "idb-keyval";
 
 const copies = createStore("birthdays-copy", "records");
 
-export const readSpareCopy = async () => (await get("people", copies)) ?? null;
+export const readSecondCopy = async (name) => (await get(name, copies)) ?? null;
 
-export const writeSpareCopy = async (text) => set("people", text, copies);
+export const writeSecondCopy = async (name, text) => set(name, text, copies);

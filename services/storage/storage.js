@@ -1,12 +1,11 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
 import { parseOrNull } from "../../domain/records/json.js";
-import { mendPeople } from "../../domain/records/merge.js";
 import { forbidsWriting, gaveDefaults } from "../../domain/records/problems.js";
-import { RECORDS } from "../../domain/records/records.js";
+import { COPIED_RECORDS, RECORDS } from "../../domain/records/records.js";
 import { inTime } from "./inTime.js";
 import { setAside } from "./setAside.js";
-import { readSpareCopy, writeSpareCopy } from "./secondCopy";
+import { readSecondCopy, writeSecondCopy } from "./secondCopy";
 import { storageKey } from "./storageKey.js";
 
 const FORMAT_VERSION = 1;
@@ -34,23 +33,22 @@ const read = (name, text) =>
     () => ({ data: RECORDS[name].defaults, problem: "unreadable" }),
   );
 
-/** The people that were missing or damaged in the key-value store, made good from the spare copy. */
-function withSpareCopy(record, copy) {
-  const hasCopy = !copy.isMissing && !gaveDefaults(copy.problem);
-  if (record.problem === "partial") {
-    return hasCopy
-      ? { ...record, data: mendPeople(record.data, record.damaged, copy.data) }
-      : record;
-  }
-  if (hasCopy) return { data: copy.data, problem: "recovered", unusedText: record.unusedText };
-  return record.isMissing || forbidsWriting(copy.problem) ? copy : record;
+/** A record that was missing or damaged in the key-value store, made good from its second copy. */
+function withSecondCopy(name, record, copy) {
+  // Writing the rest would hide the damage, and the next launch would overwrite the copy that can mend it.
+  if (forbidsWriting(copy.problem)) return { ...record, problem: copy.problem };
+  if (copy.isMissing || gaveDefaults(copy.problem)) return record.isMissing ? copy : record;
+  return record.problem === "partial"
+    ? { ...record, data: RECORDS[name].mend(record.data, record.damaged, copy.data) }
+    : { data: copy.data, problem: "recovered", unusedText: record.unusedText };
 }
 
 /** { data, problem }. Writes nothing and never rejects. */
 export async function peekRecord(name) {
   const record = await read(name, AsyncStorage.getItem(storageKey(name)));
-  const needsCopy = name === "people" && (record.isMissing || record.unusedText !== undefined);
-  return needsCopy ? withSpareCopy(record, await read(name, readSpareCopy())) : record;
+  const needsCopy =
+    COPIED_RECORDS.includes(name) && (record.isMissing || record.unusedText !== undefined);
+  return needsCopy ? withSecondCopy(name, record, await read(name, readSecondCopy(name))) : record;
 }
 
 /** As peekRecord, but first keeps a copy of whatever the next write would drop. */
@@ -65,4 +63,4 @@ export async function openRecord(name) {
 
 export const writeRecord = (name, data) => AsyncStorage.setItem(storageKey(name), encode(data));
 
-export const copyPeople = (people) => writeSpareCopy(encode(people));
+export const copyRecord = (name, data) => writeSecondCopy(name, encode(data));
