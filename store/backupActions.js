@@ -1,11 +1,14 @@
-import { planRestore, refusal } from "../domain/records/backup.js";
+import { randomUUID } from "expo-crypto";
+
+import { refusal } from "../domain/records/backup.js";
+import { hintsAfterRestoring } from "../domain/records/backedUp.js";
+import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
+import { planRestore } from "../domain/records/restore.js";
 import { datePart } from "../domain/zonedTime.js";
 import { chooseFile, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
-import { deletePhoto } from "../services/photoFiles";
-import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
-import { confirmed } from "./peopleActions.js";
-import { selectPeople } from "./selectors.js";
+import { deletePhoto, listPhotos, writePhoto } from "../services/photoFiles";
+import { confirmed, timestamp } from "./peopleActions.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { backupRestored } from "./slices/peopleSlice.js";
 import { backupProgressed, toastRaised } from "./slices/sessionSlice.js";
@@ -29,6 +32,11 @@ const backupWork = (kind, failure, work) => async (dispatch, getState) => {
   }
 };
 
+const resultOf = (deed, lostPhotos) =>
+  lostPhotos > 0
+    ? { key: `backup.${deed}WithoutPhotos`, values: { count: lostPhotos }, isError: true }
+    : { key: `backup.${deed}` };
+
 export const saveBackup = () =>
   backupWork("save", "notSaved", async (dispatch, getState, onProgress) => {
     // It would look like a backup, and lack the list.
@@ -36,26 +44,39 @@ export const saveBackup = () =>
     const { wallTime } = readClock();
     const today = datePart(wallTime);
     const name = `birthdays-${wallTime.replace("T", "-").replace(":", "")}.zip`;
-    const isSaved = await saveFile(name, async (write) =>
-      (await loadBackupFile()).writeBackup(getState(), today, write, onProgress),
-    );
+    let records, leftOut;
+    const isSaved = await saveFile(name, async (write) => {
+      records = getState();
+      leftOut = await (await loadBackupFile()).writeBackup(records, today, write, onProgress);
+    });
     if (!isSaved) return;
-    dispatch(hintsChanged({ lastBackupOn: today }));
-    dispatch(toastRaised({ key: "backup.saved" }));
+    dispatch(
+      hintsChanged({ lastBackupOn: today, backedUpIds: records.people.map(({ id }) => id) }),
+    );
+    dispatch(toastRaised(resultOf("saved", leftOut)));
   });
 
-const planFor = (state, backup) => planRestore(selectPeople(state), backup, readClock().instant);
-
-/** Asks for a file. Resolves to { backup, plan, close } if there is one that can be restored. */
+/**
+ * Asks for a file. If it can be restored, resolves to { backup, plan, close }, and to `planWith`,
+ * which plans again over the list as it then is.
+ */
 export const chooseBackup = () =>
   backupWork("restore", "notRead", async (_dispatch, getState) => {
-    // Without the list, there is no telling which record is the later.
-    if (forbidsWriting(getState().storage.problems.people)) throw refusal("listUnread");
+    // Without the records, there is no telling what they lack.
+    const { people, reminderSettings } = getState().storage.problems;
+    if ([people, reminderSettings].some(forbidsWriting)) throw refusal("listUnread");
     const source = await chooseFile();
     if (!source) return undefined;
     try {
       const backup = await (await loadBackupFile()).openBackup(source);
-      return { backup, plan: planFor(getState(), backup), close: source.close };
+      const photosHere = new Set(await listPhotos());
+      const hasPhoto = ({ photoPath }) => photosHere.has(photoPath);
+      const planWith = (more) =>
+        planRestore(getState(), backup, { at: timestamp(), hasPhoto, newId: randomUUID, ...more });
+      const plan = planWith({
+        photoFor: (saved) => (backup.holdsPhoto(saved) ? saved.photoPath : null),
+      });
+      return { backup, plan, planWith, close: source.close };
     } catch (error) {
       source.close();
       throw error;
@@ -63,25 +84,20 @@ export const chooseBackup = () =>
   });
 
 /** The photos come first, and the list then changes in one step, so an interruption changes nothing. */
-export const restoreBackup = ({ backup, plan }) =>
+export const restoreBackup = ({ backup, plan, planWith }, takesFile) =>
   backupWork("restore", "notRestored", async (dispatch, getState, onProgress) => {
-    const fileNames = await backup.unpackPhotos([...plan.added, ...plan.changed], onProgress);
+    const fileNames = new Map();
     try {
-      // Where the file lacks a photo that it names, the one on this device stays.
-      const photosHere = new Map(
-        selectPeople(getState()).map(({ id, photoPath }) => [id, photoPath]),
-      );
-      const photoKept = ({ id, photoPath }) => (photoPath && photosHere.get(id)) ?? null;
-      const people = backup.people.map((each) => ({
-        ...each,
-        photoPath: fileNames.get(each.id) ?? photoKept(each),
-      }));
-      const restored = planFor(getState(), { ...backup, people });
-      dispatch(confirmed(backupRestored(restored), { key: "backup.restored" }));
+      await backup.unpackPhotos(plan.photosWanted, onProgress, (saved, bytes) => {
+        fileNames.set(saved, `${randomUUID()}.${saved.photoPath.endsWith(".png") ? "png" : "jpg"}`);
+        return writePhoto(fileNames.get(saved), bytes);
+      });
+      const restored = planWith({ takesFile, photoFor: (saved) => fileNames.get(saved) });
+      const hints = hintsAfterRestoring(getState(), backup.savedOn, restored.backedUpIds);
+      const toast = resultOf("restored", plan.photosWanted.length - fileNames.size);
+      dispatch(confirmed(backupRestored({ ...restored, hints }), toast));
     } catch (error) {
       await Promise.allSettled([...fileNames.values()].map(deletePhoto));
       throw error;
     }
-    if (!getState().hints.lastBackupOn && plan.settings)
-      dispatch(hintsChanged({ lastBackupOn: backup.savedOn }));
   });

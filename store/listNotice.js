@@ -1,5 +1,10 @@
 import { systemSwitches } from "../services/systemSettings";
-import { selectActivePeople, selectPermission, selectSettings } from "./selectors.js";
+import {
+  selectActivePeople,
+  selectCountInNoBackup,
+  selectPermission,
+  selectSettings,
+} from "./selectors.js";
 
 const WORTH_A_BACKUP = 10;
 
@@ -19,10 +24,7 @@ const NOTICES = {
     systemSwitches().length > 0 &&
     selectPermission(state) === "granted" &&
     expectsReminders(state),
-  backup: (state) =>
-    !state.hints.backupDismissed &&
-    !state.hints.lastBackupOn &&
-    selectActivePeople(state).length >= WORTH_A_BACKUP,
+  backup: (state) => !state.hints.backupDismissed && selectCountInNoBackup(state) >= WORTH_A_BACKUP,
 };
 
 /** The name of the one notice that the list shows, if any. */

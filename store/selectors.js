@@ -1,6 +1,7 @@
 import { createSelector, lruMemoize } from "@reduxjs/toolkit";
 
 import { nextBirthday } from "../domain/age.js";
+import { countInNoBackup } from "../domain/records/backedUp.js";
 import { firstFireAfter } from "../domain/reminderPlan.js";
 import { searchPeople } from "../domain/search.js";
 import { ascending, sortPeople } from "../domain/sorting.js";
@@ -26,6 +27,11 @@ export const selectActivePeople = derive([selectPeople], (people) =>
 
 export const selectDeletedPeople = derive([selectPeople], (people) =>
   people.filter((person) => person.deletedAt).sort((a, b) => ascending(b.deletedAt, a.deletedAt)),
+);
+
+export const selectCountInNoBackup = derive(
+  [selectActivePeople, (state) => state.hints],
+  countInNoBackup,
 );
 
 export const selectPerson = (state, id) => id && state.people.find((person) => person.id === id);

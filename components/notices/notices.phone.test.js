@@ -6,7 +6,7 @@ import { failOn, isAndroid, phone, repair } from "../../testing/phone.js";
 import { openApp, press, wait } from "../../testing/renderApp.js";
 
 const TITLES =
-  /^(Some saved data|Notifications blocked|Reminders could not|So that reminders|No backup)/;
+  /^(Some saved data|Notifications blocked|Reminders could not|So that reminders|No backup|.* in no backup)/;
 const notices = () => screen.queryAllByText(TITLES).map(({ props }) => props.children);
 
 beforeEach(() => {
@@ -28,7 +28,7 @@ test("the list shows one notice at a time: storage, then blocked, then Android's
   phone.permission = "granted";
   await app.foreground();
   expect(notices()).toEqual(isAndroid ? ["So that reminders arrive"] : []);
-  if (isAndroid) await press("Dismiss");
+  if (isAndroid) await press("Don't show again");
   screen.unmount();
   await openApp();
   expect(notices()).toEqual([]);
@@ -66,10 +66,23 @@ test("only a muted person's row has the crossed-out bell, and says so aloud", as
   expect(screen.getByRole("button", { name: /^Noah.*Reminders off$/ })).toBeOnTheScreen();
 });
 
+test("the suggestion of a backup can be dismissed for good", async () => {
+  await openApp({ people: family(10), hints: { switchesDismissed: true } });
+  await press("Don't show again");
+  screen.unmount();
+  await openApp();
+  expect(notices()).toEqual([]);
+});
+
+const idsOf = (size) => family(size).map(({ id }) => id);
+
 test.each([
   [9, {}, []],
   [10, {}, ["No backup yet"]],
   [10, { lastBackupOn: "2025-01-01" }, []],
+  [10, { lastBackupOn: "2024-12-31" }, ["10 people are in no backup"]],
+  [12, { lastBackupOn: "2025-03-01", backedUpIds: idsOf(3) }, []],
+  [13, { lastBackupOn: "2025-03-01", backedUpIds: idsOf(3) }, ["10 people are in no backup"]],
   [10, { backupDismissed: true }, []],
 ])("%i people and %j suggest %j", async (size, hints, expected) => {
   await openApp({ people: family(size), hints: { switchesDismissed: true, ...hints } });

@@ -28,6 +28,7 @@ export default function ConfirmSheet({
   status,
   onConfirm,
   onClose,
+  children,
 }) {
   const Confirm = isFinal ? FinalButton : GradientButton;
   const footer = status ? (
@@ -36,13 +37,14 @@ export default function ConfirmSheet({
     </AppText>
   ) : (
     <>
-      <Confirm label={confirmLabel} tone={tone} onPress={onConfirm} />
+      {onConfirm && <Confirm label={confirmLabel} tone={tone} onPress={onConfirm} />}
       <PlainButton label={cancelLabel} variant="compact" onPress={onClose} />
     </>
   );
   return (
     <Sheet title={title} footer={footer} onClose={status ? () => {} : onClose}>
       <AppText tone="quiet">{message}</AppText>
+      {children}
     </Sheet>
   );
 }

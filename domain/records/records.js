@@ -37,6 +37,7 @@ const HINTS = [
   ["switchesDismissed", isFlag, false],
   ["backupDismissed", isFlag, false],
   ["lastBackupOn", orNull(isRealDate), null],
+  ["backedUpIds", orNull(Array.isArray), null],
   ["damageAcceptedAt", orNull(isInstant), null],
 ];
 

@@ -1,10 +1,15 @@
 // The backup's zip file, one photo at a time. It is loaded on first use.
 
-import { randomUUID } from "expo-crypto";
 import { deflateSync, strFromU8, strToU8, Zip } from "fflate";
 
-import { BACKUP_LIMITS, decodeBackup, encodeBackup, refusal } from "../../domain/records/backup.js";
-import { deletePhoto, readPhoto, writePhoto } from "../photoFiles";
+import {
+  BACKUP_LIMITS,
+  decodeBackup,
+  encodeBackup,
+  refusal,
+  startsAsRecords,
+} from "../../domain/records/backup.js";
+import { readPhoto } from "../photoFiles";
 import { checksumOf } from "./checksum.js";
 import { readEntry, readIndex } from "./zipReader.js";
 
@@ -13,6 +18,8 @@ const RECORDS_NAME = "birthdays.json";
 const ENTRY_DATE = "2000-01-01T12:00:00Z";
 const DEFLATE = 8;
 const PHOTOS_PER_PAUSE = 10;
+
+const isPhotoSize = (size) => size > 0 && size <= BACKUP_LIMITS.photo;
 
 async function eachPhoto(people, onProgress, act) {
   const withPhotos = people.filter((person) => person.photoPath);
@@ -26,7 +33,7 @@ async function eachPhoto(people, onProgress, act) {
   }
 }
 
-/** Hands the file to `write`, piece by piece. */
+/** Hands the file to `write`, piece by piece. Resolves to the number of photos that it had to leave out. */
 export async function writeBackup(records, savedOn, write, onProgress) {
   let size = 0;
   const pieces = [];
@@ -58,19 +65,23 @@ export async function writeBackup(records, savedOn, write, onProgress) {
   }
 
   add(RECORDS_NAME, strToU8(encodeBackup(records, savedOn)), 6);
+  let leftOut = 0;
   await eachPhoto(records.people, onProgress, async ({ photoPath }) => {
-    const bytes = await readPhoto(photoPath);
-    if (bytes?.length > BACKUP_LIMITS.photo) throw refusal("photoTooLarge");
+    const bytes = await readPhoto(photoPath).catch(() => null);
     // Photos are packed already.
-    if (bytes) add(`photos/${photoPath}`, bytes, 0);
+    if (isPhotoSize(bytes?.length)) add(`photos/${photoPath}`, bytes, 0);
+    else leftOut += 1;
   });
   zip.end();
   flush();
+  return leftOut;
 }
 
-/** The backup's records, and `unpackPhotos`. Throws a refusal if it cannot be restored. */
+/** The backup's records, and the way to its photos. Throws a refusal if it cannot be restored. */
 export async function openBackup(source) {
   if (source.size > BACKUP_LIMITS.file) throw refusal("fileTooLarge");
+  if (startsAsRecords(strFromU8(await source.read(0, Math.min(source.size, 80)))))
+    throw refusal("unzipped");
   const entries = await readIndex(source);
   // Zipped again by a computer, it has a folder around it.
   const recordsName = [...entries.keys()].find((name) => `/${name}`.endsWith(`/${RECORDS_NAME}`));
@@ -81,26 +92,18 @@ export async function openBackup(source) {
 
   const folder = recordsName.slice(0, -RECORDS_NAME.length);
   const photoOf = ({ photoPath }) => entries.get(`${folder}photos/${photoPath}`);
-  const sizes = backup.people.map((person) => photoOf(person)?.size ?? 0);
-  if (sizes.some((size) => size > BACKUP_LIMITS.photo)) throw refusal("photoTooLarge");
-  if (sizes.reduce((sum, size) => sum + size, 0) > BACKUP_LIMITS.file)
-    throw refusal("fileTooLarge");
+  const holdsPhoto = (person) => isPhotoSize(photoOf(person)?.size);
+  const size = backup.people
+    .filter(holdsPhoto)
+    .reduce((sum, person) => sum + photoOf(person).size, 0);
+  if (size > BACKUP_LIMITS.file) throw refusal("fileTooLarge");
 
-  /** Stores these people's photos under new names, and gives the name for each id: all, or none. */
-  async function unpackPhotos(people, onProgress) {
-    const fileNames = new Map();
-    try {
-      await eachPhoto(people.filter(photoOf), onProgress, async (person) => {
-        const fileName = `${randomUUID()}.${person.photoPath.endsWith(".png") ? "png" : "jpg"}`;
-        fileNames.set(person.id, fileName);
-        await writePhoto(fileName, await readEntry(source, photoOf(person)));
-      });
-    } catch (error) {
-      await Promise.allSettled([...fileNames.values()].map(deletePhoto));
-      throw error;
-    }
-    return fileNames;
-  }
+  /** Calls `keep(person, bytes)` for each of these people whose photo is there and whole. */
+  const unpackPhotos = (people, onProgress, keep) =>
+    eachPhoto(people.filter(holdsPhoto), onProgress, async (person) => {
+      const bytes = await readEntry(source, photoOf(person)).catch(() => null);
+      if (bytes) await keep(person, bytes);
+    });
 
-  return { ...backup, unpackPhotos };
+  return { ...backup, holdsPhoto, unpackPhotos };
 }

@@ -1,6 +1,7 @@
 import { createSlice } from "@reduxjs/toolkit";
 
 import { RECORDS } from "../../domain/records/records.js";
+import { backupRestored } from "./peopleSlice.js";
 import { readFromStorage } from "./storageSlice.js";
 
 // What this install has already told the user, or been told.
@@ -12,7 +13,10 @@ const hintsSlice = createSlice({
       Object.assign(state, payload);
     },
   },
-  extraReducers: readFromStorage("hints"),
+  extraReducers: (builder) =>
+    readFromStorage("hints")(builder).addCase(backupRestored, (state, { payload }) => {
+      Object.assign(state, payload.hints);
+    }),
 });
 
 export const { hintsChanged } = hintsSlice.actions;
