@@ -5,7 +5,7 @@ import { hintsAfterRestoring } from "../domain/records/backedUp.js";
 import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
 import { planRestore } from "../domain/records/restore.js";
 import { datePart } from "../domain/zonedTime.js";
-import { chooseFile, saveFile } from "../services/backup/places";
+import { openFile, pickFile, pickFolder, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
 import { deletePhoto, listPhotos, writePhoto } from "../services/photoFiles";
 import { confirmed, timestamp } from "./peopleActions.js";
@@ -16,21 +16,36 @@ import { backupProgressed, toastRaised } from "./slices/sessionSlice.js";
 const loadBackupFile = () => import("../services/backup/backupFile.js");
 
 /**
- * A thunk that runs `work` unless other backup work is under way. It shows a refusal, or `failure`
- * for any other error, and then gives nothing.
+ * A thunk that has the user `pick` a place and then runs `work`, unless other backup work is under
+ * way. It shows a refusal, or `failure` for any other error, and then gives nothing.
  */
-const backupWork = (kind, failure, work) => async (dispatch, getState) => {
-  if (getState().session.backupWork) return undefined;
+const backupWork = (kind, failure, pick, work) => async (dispatch, getState) => {
+  const isBusy = () => getState().session.backupWork;
   const onProgress = (progress) => dispatch(backupProgressed({ kind, ...progress }));
-  onProgress();
   try {
-    return await work(dispatch, getState, onProgress);
+    // Waiting for a picker is not work, because Android can lose its answer for good.
+    const place = !isBusy() && (await pick(getState().storage.problems));
+    if (!place || isBusy()) return undefined;
+    onProgress();
+    return await work(place, { dispatch, getState, onProgress }).finally(() =>
+      dispatch(backupProgressed(null)),
+    );
   } catch ({ key = `backup.error.${failure}`, values }) {
     dispatch(toastRaised({ key, values, isError: true }));
-  } finally {
-    dispatch(backupProgressed(null));
   }
 };
+
+function pickWhereToSave(problems) {
+  // It would look like a backup, and lack the list.
+  if (gaveDefaults(problems.people)) throw refusal("listUnread");
+  return pickFolder();
+}
+
+function pickWhatToRestore({ people, reminderSettings }) {
+  // Without the records, there is no telling what they lack.
+  if ([people, reminderSettings].some(forbidsWriting)) throw refusal("listUnread");
+  return pickFile();
+}
 
 const resultOf = (deed, lostPhotos) =>
   lostPhotos > 0
@@ -38,35 +53,33 @@ const resultOf = (deed, lostPhotos) =>
     : { key: `backup.${deed}` };
 
 export const saveBackup = () =>
-  backupWork("save", "notSaved", async (dispatch, getState, onProgress) => {
-    // It would look like a backup, and lack the list.
-    if (gaveDefaults(getState().storage.problems.people)) throw refusal("listUnread");
-    const { wallTime } = readClock();
-    const today = datePart(wallTime);
-    const name = `birthdays-${wallTime.replace("T", "-").replace(":", "")}.zip`;
-    let records, leftOut;
-    const isSaved = await saveFile(name, async (write) => {
-      records = getState();
-      leftOut = await (await loadBackupFile()).writeBackup(records, today, write, onProgress);
-    });
-    if (!isSaved) return;
-    dispatch(
-      hintsChanged({ lastBackupOn: today, backedUpIds: records.people.map(({ id }) => id) }),
-    );
-    dispatch(toastRaised(resultOf("saved", leftOut)));
-  });
+  backupWork(
+    "save",
+    "notSaved",
+    pickWhereToSave,
+    async (folder, { dispatch, getState, onProgress }) => {
+      const records = getState();
+      const { wallTime } = readClock();
+      const today = datePart(wallTime);
+      const name = `birthdays-${wallTime.replace("T", "-").replace(":", "")}.zip`;
+      const { writeBackup } = await loadBackupFile();
+      const leftOut = await saveFile(folder, name, (write) =>
+        writeBackup(records, today, write, onProgress),
+      );
+      dispatch(
+        hintsChanged({ lastBackupOn: today, backedUpIds: records.people.map(({ id }) => id) }),
+      );
+      dispatch(toastRaised(resultOf("saved", leftOut)));
+    },
+  );
 
 /**
  * Asks for a file. If it can be restored, resolves to { backup, plan, close }, and to `planWith`,
  * which plans again over the list as it then is.
  */
 export const chooseBackup = () =>
-  backupWork("restore", "notRead", async (_dispatch, getState) => {
-    // Without the records, there is no telling what they lack.
-    const { people, reminderSettings } = getState().storage.problems;
-    if ([people, reminderSettings].some(forbidsWriting)) throw refusal("listUnread");
-    const source = await chooseFile();
-    if (!source) return undefined;
+  backupWork("restore", "notRead", pickWhatToRestore, async (file, { getState }) => {
+    const source = await openFile(file);
     try {
       const backup = await (await loadBackupFile()).openBackup(source);
       const photosHere = new Set(await listPhotos());
@@ -84,20 +97,28 @@ export const chooseBackup = () =>
   });
 
 /** The photos come first, and the list then changes in one step, so an interruption changes nothing. */
-export const restoreBackup = ({ backup, plan, planWith }, takesFile) =>
-  backupWork("restore", "notRestored", async (dispatch, getState, onProgress) => {
-    const fileNames = new Map();
-    try {
-      await backup.unpackPhotos(plan.photosWanted, onProgress, (saved, bytes) => {
-        fileNames.set(saved, `${randomUUID()}.${saved.photoPath.endsWith(".png") ? "png" : "jpg"}`);
-        return writePhoto(fileNames.get(saved), bytes);
-      });
-      const restored = planWith({ takesFile, photoFor: (saved) => fileNames.get(saved) });
-      const hints = hintsAfterRestoring(getState(), backup.savedOn, restored.backedUpIds);
-      const toast = resultOf("restored", plan.photosWanted.length - fileNames.size);
-      dispatch(confirmed(backupRestored({ ...restored, hints }), toast));
-    } catch (error) {
-      await Promise.allSettled([...fileNames.values()].map(deletePhoto));
-      throw error;
-    }
-  });
+export const restoreBackup = (chosen, takesFile) =>
+  backupWork(
+    "restore",
+    "notRestored",
+    () => chosen,
+    async ({ backup, plan, planWith }, { dispatch, getState, onProgress }) => {
+      const fileNames = new Map();
+      try {
+        await backup.unpackPhotos(plan.photosWanted, onProgress, (saved, bytes) => {
+          fileNames.set(
+            saved,
+            `${randomUUID()}.${saved.photoPath.endsWith(".png") ? "png" : "jpg"}`,
+          );
+          return writePhoto(fileNames.get(saved), bytes);
+        });
+        const restored = planWith({ takesFile, photoFor: (saved) => fileNames.get(saved) });
+        const hints = hintsAfterRestoring(getState(), backup.savedOn, restored.backedUpIds);
+        const toast = resultOf("restored", plan.photosWanted.length - fileNames.size);
+        dispatch(confirmed(backupRestored({ ...restored, hints }), toast));
+      } catch (error) {
+        await Promise.allSettled([...fileNames.values()].map(deletePhoto));
+        throw error;
+      }
+    },
+  );

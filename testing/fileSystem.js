@@ -69,7 +69,9 @@ class File extends Entry {
     if (overwrite) phone.files.delete(target.uri);
     await phone.interfere("copy", target.uri);
     if (!this.exists || target.exists) throw new Error("Cannot copy");
-    phone.files.set(target.uri, phone.files.get(this.uri));
+    // Android copies as many bytes as the source's channel says it has, and a pipe says none.
+    const isPipe = phone.streams && this.uri.startsWith("content:");
+    phone.files.set(target.uri, isPipe ? new Uint8Array() : phone.files.get(this.uri));
   }
   async move(destination, options) {
     await this.copy(destination, options);

@@ -14,6 +14,8 @@ export function resetPhone() {
     files: new Map(),
     /** What the user picks: a folder's or a file's address, or nothing to back out. */
     picks: null,
+    /** Whether Android's provider of the picked file streams it through a pipe, as a cloud drive may. */
+    streams: false,
     documents: "file:///app-1/documents",
     // "unasked", "granted" or "refused"
     permission: "unasked",

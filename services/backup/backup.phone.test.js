@@ -9,7 +9,7 @@ import { filesIn, PHOTOS } from "../../testing/fileSystem.js";
 import formatOne from "../../testing/format-1.json";
 import { launch, seed, setNow, settle } from "../../testing/launch.js";
 import { family, MIA, person } from "../../testing/people.js";
-import { failOn, isAndroid, phone, resetPhone, storedData } from "../../testing/phone.js";
+import { failOn, isAndroid, phone, repair, resetPhone, storedData } from "../../testing/phone.js";
 import { scheduler } from "../reminders/scheduler.js";
 
 const FOLDER = isAndroid ? "content://documents/tree" : "file:///icloud";
@@ -149,9 +149,9 @@ describe("saving", () => {
   test("while one is being saved starts no second", async () => {
     const app = await startWith(RECORDS);
     const calls = [];
-    Object.assign(phone, { picks: FOLDER, interfere: (call) => void calls.push(call) });
+    Object.assign(phone, { picks: FOLDER, interfere: (_call, uri) => void calls.push(uri) });
     await finish(app, (dispatch) => Promise.all([dispatch(saveBackup()), dispatch(saveBackup())]));
-    expect(calls.filter((call) => call === "pickDirectory")).toHaveLength(1);
+    expect(calls.filter((uri) => String(uri).startsWith(FOLDER))).toHaveLength(1);
   });
 
   test.each([saveBackup, chooseBackup])(
@@ -330,3 +330,26 @@ test("saving leaves out only the photos that are missing or over 10 MB, and coun
     values: { count: 2 },
   });
 });
+
+test("a backup opens from a provider that streams it", async () => {
+  const bytes = await backupOf(RECORDS);
+  const app = await startWith({});
+  phone.streams = true;
+  await restore(app, bytes);
+  expect(storedData("people")).toHaveLength(3);
+});
+
+test.each([saveBackup, chooseBackup])(
+  "a picker that never answers blocks nothing (%#)",
+  async (action) => {
+    const app = await startWith(RECORDS);
+    phone.interfere = (call) => call.startsWith("pick") && new Promise(() => {});
+    app.dispatch(action());
+    await settle();
+    expect(app.getState().session.backupWork).toBeNull();
+    repair();
+    phone.picks = FOLDER;
+    await finish(app, saveBackup());
+    expect(filesIn(FOLDER)).toHaveLength(1);
+  },
+);

@@ -19,29 +19,29 @@ function scratchFile(name) {
   return new File(scratchFolder(), name);
 }
 
-/** Asks where, and has `fill(write)` make the file. Resolves to false if the user backed out. */
-export async function saveFile(name, fill) {
-  const folder = await Directory.pickDirectoryAsync().catch((error) => {
+// Both resolve to nothing if the user backed out.
+export const pickFolder = () =>
+  Directory.pickDirectoryAsync().catch((error) => {
     if (!/CANCELLED/.test(error.code)) throw error;
   });
-  if (!folder) return false;
+export const pickFile = async () => (await File.pickFileAsync({})).result;
 
+/** Has `fill(write)` make the file, and resolves to what that gives. */
+export async function saveFile(folder, name, fill) {
   try {
     const file = scratchFile(name);
     file.create();
     const handle = file.open(FileMode.WriteOnly);
-    await fill((bytes) => handle.writeBytes(bytes)).finally(() => handle.close());
+    const result = await fill((bytes) => handle.writeBytes(bytes)).finally(() => handle.close());
     await file.copy(folder, { overwrite: true });
-    return true;
+    return result;
   } finally {
     clearScratch();
   }
 }
 
-/** Asks which file. Resolves to { size, read, close }, or to null if the user backed out. */
-export async function chooseFile() {
-  const { result: picked } = await File.pickFileAsync({});
-  if (!picked) return null;
+/** Resolves to { size, read, close }. */
+export async function openFile(picked) {
   // Before it is copied. Some providers state no size, so the copy's is the one that counts.
   const statedSize = picked.size;
   if (statedSize > BACKUP_LIMITS.file) throw refusal("fileTooLarge");
@@ -49,6 +49,8 @@ export async function chooseFile() {
   const file = scratchFile("chosen.zip");
   // iOS hands over a copy, which is ours to remove. Android hands over the user's own file.
   await (Platform.OS === "ios" ? picked.move(file) : picked.copy(file));
+  // From a provider that streams, Android copies nothing and reports success. Only `bytes` reads it.
+  if (file.size === 0 && Platform.OS === "android") file.write(await picked.bytes());
   if (file.size < statedSize) throw refusal("notRead");
   const handle = file.open(FileMode.ReadOnly);
 
