@@ -33,3 +33,9 @@ export async function discardTemporary(uri) {
 }
 
 export const deletePhoto = async (fileName) => discardTemporary(await photoUri(fileName));
+
+/** Android's crop leaves a full-size file here, with its location, that the picker never names. */
+export async function clearPickerCache() {
+  const folder = new Directory(Paths.cache, "ImagePicker");
+  if (folder.exists) folder.delete();
+}

@@ -32,3 +32,6 @@ export async function deletePhoto(fileName) {
   addresses.delete(fileName);
   await del(fileName, photos);
 }
+
+// A browser's picker writes no files.
+export async function clearPickerCache() {}

@@ -2,7 +2,7 @@
 
 import { hasLapsed, isExpired, isMisdated } from "../domain/records/retention.js";
 import { clearScratch } from "../services/backup/places";
-import { deletePhoto, listPhotos } from "../services/photoFiles";
+import { clearPickerCache, deletePhoto, listPhotos } from "../services/photoFiles";
 import { dropSetAside, namesSetAside } from "../services/storage/setAside.js";
 import { timestamp } from "./peopleActions.js";
 import { photosOf } from "./persistence.js";
@@ -37,6 +37,7 @@ export const reviewSetAside = () => async (dispatch, getState) => {
 export const sweepFiles = () => async (dispatch, getState) => {
   const [fileNames, hasSetAside] = await Promise.all([listPhotos(), dispatch(reviewSetAside())]);
   clearScratch();
+  await clearPickerCache();
   const { problems, unsaved } = getState().storage;
   if (hasSetAside || problems.people || unsaved) return;
   const named = new Set(photosOf(selectPeople(getState())));

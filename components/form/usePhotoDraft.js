@@ -2,7 +2,7 @@ import { randomUUID } from "expo-crypto";
 import { useEffect, useRef, useState } from "react";
 
 import { whileParked } from "../../services/parkedDraft.js";
-import { discardTemporary, keepPhoto } from "../../services/photoFiles";
+import { clearPickerCache, discardTemporary, keepPhoto } from "../../services/photoFiles";
 import { PHOTO_SOURCES, shrinkPhoto } from "../../services/photoPicker.js";
 
 // The system clears its cache in the end, so a file that will not go is no reason to fail.
@@ -44,6 +44,7 @@ export function usePhotoDraft(savedPath, draftToPark) {
     } catch {
       error = { cause: "photoUnreadable" };
     }
+    clearPickerCache().catch(() => {});
     picking.current = null;
     setStatus({ error });
     return !error;

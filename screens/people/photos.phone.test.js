@@ -43,7 +43,11 @@ jest.mock("expo-image-manipulator", () => ({
 const OLD_FILE = "file:///app-1/documents/photos/old.jpg";
 const files = () => [...phone.files.keys()].filter((uri) => !uri.endsWith("-copy.json"));
 
+const CROP = "file:///app-1/cache/ImagePicker/crop.jpg";
+
 function offer(launcher, size) {
+  // Android crops into one file, and hands over a copy of it.
+  if (isAndroid) phone.files.set(CROP, size);
   phone.files.set("file:///cache/original", size);
   launcher.mockResolvedValueOnce({ canceled: false, assets: [{ uri: "file:///cache/original" }] });
 }
@@ -218,4 +222,10 @@ test("the picker offers its own crop, and an image that may be transparent stays
   await press("Save");
   expect(ImagePicker.launchImageLibraryAsync.mock.lastCall[0].allowsEditing).toBe(true);
   expect(storedData("people")[0].photoPath).toMatch(/\.png$/);
+});
+
+test("a crop that an earlier run left in the cache goes at launch", async () => {
+  phone.files.set(CROP, {});
+  await openApp();
+  expect(files()).toEqual([]);
 });
