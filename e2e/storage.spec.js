@@ -1,5 +1,6 @@
 import { family, MIA } from "../testing/people.js";
 import { expect, test } from "./app.js";
+import { sidewaysPhoto, storedPhotos } from "./photos.js";
 
 const breakWrites = (page) =>
   page.evaluate(() => {
@@ -69,4 +70,28 @@ test("a Delete Now that is not written says so, far down a long list", async ({ 
   await app.tap(app.button("Delete Now").last());
   await app.tap(page.getByRole("dialog").getByRole("button", { name: "Delete Now" }));
   await expect(app.text("This change could not be stored")).toBeInViewport();
+});
+
+test("a photo that no record names yet, as in a restore, is swept only by a tab that is alone", async ({
+  app,
+  page,
+  context,
+}) => {
+  await app.open();
+  await app.press("Add");
+  await app.fillPerson("Mia", "2018-05-10");
+  await app.choosePhoto(await sidewaysPhoto(page));
+  await app.press("Save");
+  await expect(app.text("Mia saved")).toBeVisible();
+  await page.evaluate(() => localStorage.setItem("birthdays/people", '{"version":1,"data":[]}'));
+
+  const other = await context.newPage();
+  await other.goto("/");
+  await other.getByTestId("welcome").waitFor();
+  // Several times as long as the launch waits before it sweeps.
+  await other.waitForTimeout(1500);
+  expect(await storedPhotos(other)).toHaveLength(1);
+  await page.close();
+  await other.reload();
+  await expect.poll(() => storedPhotos(other)).toEqual([]);
 });

@@ -2,6 +2,7 @@
 
 import { hasLapsed, isExpired, isMisdated } from "../domain/records/retention.js";
 import { clearScratch } from "../services/backup/places";
+import { isOnlyWindow } from "../services/otherWindows";
 import { clearPickerCache, deletePhoto, listPhotos } from "../services/photoFiles";
 import { dropSetAside, namesSetAside } from "../services/storage/setAside.js";
 import { timestamp } from "./peopleActions.js";
@@ -33,13 +34,13 @@ export const reviewSetAside = () => async (dispatch, getState) => {
   return false;
 };
 
-/** What a kill left behind. Only at launch, when no form or restore has a photo under way. */
+/** What a kill left behind. Only at launch and with no other tab, so that no photo is under way. */
 export const sweepFiles = () => async (dispatch, getState) => {
   const [fileNames, hasSetAside] = await Promise.all([listPhotos(), dispatch(reviewSetAside())]);
   clearScratch();
   await clearPickerCache();
   const { problems, unsaved } = getState().storage;
-  if (hasSetAside || problems.people || unsaved) return;
+  if (hasSetAside || problems.people || unsaved || !(await isOnlyWindow())) return;
   const named = new Set(photosOf(selectPeople(getState())));
   await Promise.all(fileNames.filter((fileName) => !named.has(fileName)).map(deletePhoto));
 };
