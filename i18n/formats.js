@@ -42,6 +42,8 @@ function buildFormats(tag, uses24HourClock) {
   const dateStyle = once(() => ({
     order: dateOrderOf(tag),
     language: tag.split("-")[0],
+    // Taiwan counts its years from 1912, and often does not say so.
+    ...(tag.includes("-TW") && { eras: ["", "民國"] }),
   }));
 
   return {

@@ -1,10 +1,10 @@
 // Finds dates in text, for the boxes, the name and a pasted list. It never guesses: a date is sure
 // only if it has one reading, and nothing else in the text is a date or part of one.
-// `dateStyle` is the locale's { order, language }.
+// `dateStyle` is the locale's { order, language }, and any `eras` that a short year may be in.
 
 import { checkParts, doubtAbout, likelyDates, possibleDates } from "./birthDate.js";
-import { fragmentsBeside, mayHoldDate } from "./dateFragments.js";
-import { SHAPES } from "./dateShapes.js";
+import { fragmentsBeside } from "./dateFragments.js";
+import { inAnyEra, SHAPES } from "./dateShapes.js";
 import { hasLunarMark } from "./dateWords.js";
 import { toPlain } from "./plainText.js";
 
@@ -31,7 +31,7 @@ function matchesIn(plain, dateStyle) {
       const hasFullYear = shape.readings[0].year.length === 4;
       const standsAlone = !shape.isLoose && !isChained(plain, start, end);
       const firmness = (hasFullYear ? 2 : 0) + (standsAlone ? 1 : 0);
-      found.push({ shape, start, end, standsAlone, firmness });
+      found.push({ shape: inAnyEra(shape, dateStyle.eras), start, end, standsAlone, firmness });
     }
   }
   return found;
@@ -138,7 +138,8 @@ export function readDateText(text, dateStyle, latest) {
     span.end = placeOf(span.end);
   });
 
-  const isLunar = hasLunarMark(plain) && mayHoldDate(plain);
+  const isLunar =
+    hasLunarMark(plain) && (found.length + fragments.length > 0 || plain.includes("月"));
   if (isLunar || found.length === 0) {
     return { found, fragments, error: { cause: isLunar ? "lunar" : lackIn(fragments) } };
   }

@@ -21,6 +21,7 @@ const ALONE = String.raw`${START}(?<![$€£¥]|\d[-/.])`;
 const ENDS_ALONE = String.raw`(?![-/.:]?\d|[a-z])`;
 const YEAR = String.raw`((?:19|20)\d\d)`;
 const OR = "(?:\\b(?:or|oder|ou?|u)\\b|[か或~]|または|还是|還是|또는|아니면)";
+const ENDS_IN_OR = new RegExp(`${OR} ?$`);
 
 function named(word, { language }, parts) {
   const month = monthNamed(word, language);
@@ -71,7 +72,10 @@ const FRAGMENTS = [
       String.raw`(?:${ALONE}|(?<=\d{4}-))${YEAR}(?:(?=-(?:19|20)\d\d\b)|${ENDS_ALONE})(?:[年년](?:생|生まれ|出?生)?)?`,
       String.raw`|(?<!\d)(?:['’](\d\d)(?!\d)|(\d\d)년생)`,
     ),
-    read: ([, year, clipped, korean]) => ({ year: year ?? clipped ?? korean }),
+    read: ({ 1: year, 2: clipped, 3: korean, index, input }) => ({
+      year: year ?? clipped ?? korean,
+      isAlternative: ENDS_IN_OR.test(input.slice(Math.max(0, index - 8), index)),
+    }),
   },
   // A second day, as in "10 or 11 May 2018".
   {
@@ -96,18 +100,16 @@ function without(spans, plain) {
   return head + plain.slice(head.length);
 }
 
-/** A year by itself puts a date in doubt only if it is earlier, and so more likely the birth's. */
-const castsDoubt = ({ year, month }, wholeDates) =>
-  Boolean(month) || !wholeDates.some(({ dates }) => dates[0]?.slice(0, 4) <= year);
-
-export const mayHoldDate = (plain) => /[\d月]/.test(plain);
+/** A year by itself puts a date in doubt only after "or", or if it is earlier and so may be the birth's. */
+const castsDoubt = ({ year, month, isAlternative }, wholeDates) =>
+  month || isAlternative || !wholeDates.some(({ dates }) => dates[0]?.slice(0, 4) <= year);
 
 /** The fragments outside the `wholeDates` of plain text, each with its `start` and `end`. */
 export function fragmentsBeside(wholeDates, plain, dateStyle) {
   const found = [];
   let rest = without(wholeDates, plain).replace(TIME_WEIGHT_OR_AGE, blank);
   if (wholeDates.length > 0) rest = rest.replace(listNumberIn(dateStyle.language), blank);
-  if (!mayHoldDate(rest)) return found;
+  if (!/[\d月]/.test(rest)) return found;
 
   for (const { needs, pattern, read } of FRAGMENTS) {
     if (needs && !needs.test(rest)) continue;

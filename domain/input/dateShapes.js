@@ -9,7 +9,7 @@ const YEAR_FIRST = ["year", "month", "day"];
 export const DAY_FIRST = ["day", "month", "year"];
 export const MONTH_FIRST = ["month", "day", "year"];
 
-const ERA = String.raw`(${Object.keys(ERAS).join("|")}|[明大昭平令]|(?<![a-z])[mtshr](?=\.?\d))\.?(?! ?\d{4})`;
+const ERA = String.raw`(${Object.keys(ERAS).join("|")}|[明大昭平令民]|(?<![a-z])[mtshr](?=\.?\d))\.?(?! ?\d{4})`;
 const GAP = String.raw`( {0,2}[-/.\\] {0,2}| {1,3}| ?[,;|\t] ?)`;
 const YEAR = String.raw`['’]?(\d{4}|1\.9\d\d|2\.0\d\d|\d{2})`;
 
@@ -31,6 +31,17 @@ function inEra(era, { year, month, day }) {
   };
 }
 
+/** A short year with no era of its own may be in any of `eras`, where "" is the Western one. */
+export function inAnyEra(shape, eras) {
+  const parts = shape.readings[0];
+  if (!eras || parts.year.length === 4 || shape.isUnordered) return shape;
+  return {
+    ...shape,
+    readings: eras.flatMap((era) => inEra(era, parts).readings),
+    isUnordered: true,
+  };
+}
+
 /** A locale that puts the year first says nothing about a date that has it last. */
 export const hasDayMonthOrder = (order) => order[0] !== "year";
 
@@ -43,11 +54,10 @@ function numericReadings(first, second, third, order) {
   return order[0] === "day" ? [dayFirst, monthFirst, yearFirst] : [monthFirst, dayFirst, yearFirst];
 }
 
-const fitsWithYear = (parts) => (parts.year.length === 4 || parts.year.length === 2) && fits(parts);
-
-function readNumeric({ 1: first, 2: gap, 3: second, 4: secondGap, 5: third }, { order }) {
+function readNumeric({ 1: first, 2: gap, 3: second, 4: secondGap, 5: third }, { order, eras }) {
+  const fitsWithYear = (parts) => (parts.year.length % 2 === 0 || eras) && fits(parts);
   const readings = numericReadings(first, second, third, order).filter(fitsWithYear);
-  const isYearLast = third.length === 4 || (hasDayMonthOrder(order) && first <= 31);
+  const isYearLast = third.length === 4 || ((hasDayMonthOrder(order) || third > 31) && first <= 31);
   const followsLocale = isYearLast && Number(first) !== Number(second);
   return {
     readings,
@@ -63,6 +73,9 @@ const isInPhoneNumber = ({ 0: text, index, input }) =>
   /(?:\d\d([-. ])\d\d\1){2}\d\d/
     .exec(input.slice(Math.max(0, index - 6), index + 14))?.[0]
     .includes(text);
+
+// As in "Jan 5 (40)".
+const mayBeAge = (gap, year) => year.length === 2 && /\(| -/.test(gap);
 
 function readNamed(year, word, day, isLoose, { language }) {
   const month = monthNamed(word, language);
@@ -116,20 +129,20 @@ export const SHAPES = [
   { pattern: patternOf(START, String.raw`(\d{6,8})(?!\d)`), read: readUnbroken },
   {
     pattern: patternOf(START, DAY, WORD_GAP, MONTH, WORD_GAP, YEAR, END),
-    read: ({ 1: day, 2: gap, 3: word, 5: year }, style) =>
+    read: ({ 1: day, 2: gap, 3: word, 4: yearGap, 5: year }, style) =>
       // Outside German, "3. May 1985" may be the third line of a list.
       readNamed(
         year,
         word,
         day,
-        /[,\t]/.test(gap) || (gap === ". " && style.language !== "de"),
+        /[,\t]/.test(gap) || mayBeAge(yearGap, year) || (gap === ". " && style.language !== "de"),
         style,
       ),
   },
   {
     pattern: patternOf(MONTH, WORD_GAP, DAY, String.raw`(?!\d)`, WORD_GAP, YEAR, END),
-    read: ({ 1: word, 2: gap, 3: day, 5: year }, style) =>
-      readNamed(year, word, day, /[,\t]/.test(gap), style),
+    read: ({ 1: word, 2: gap, 3: day, 4: yearGap, 5: year }, style) =>
+      readNamed(year, word, day, /[,\t]/.test(gap) || mayBeAge(yearGap, year), style),
   },
   {
     pattern: patternOf(

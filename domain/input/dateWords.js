@@ -43,8 +43,10 @@ export const ERAS = {
   民国: 1911,
 };
 
+export const erasNamedIn = (text) => Object.keys(ERAS).filter((era) => text.includes(era));
+
 export const SHORT_ERAS = Object.fromEntries(
-  Object.entries({ m: "明治", t: "大正", s: "昭和", h: "平成", r: "令和" }).flatMap(
+  Object.entries({ m: "明治", t: "大正", s: "昭和", h: "平成", r: "令和", 民: "民國" }).flatMap(
     ([letter, era]) => [
       [letter, era],
       [era[0], era],
@@ -72,7 +74,7 @@ const anyOf = (...patterns) => new RegExp(patterns.map(({ source }) => source).j
 
 // Names hold these characters too, so each counts only as a word of its own, or with its number.
 const LUNAR_MARK = anyOf(
-  /음력|윤달|[陰阴農农旧舊老夏][暦曆历歷]/,
+  /음력|윤달|[陰阴農农旧舊老古夏][暦曆历歷]/,
   /(?<![가-힣\u4e00-\u9fff])[음陰阴農农旧舊](?![ :.]*(?!一九|二[〇○零])[a-z가-힣\u3040-\u9fff])/,
   /[\d일日] ?[음陰阴農农](?![가-힣\u4e00-\u9fff])|\(윤\)|[\d일] ?\(-\)/,
   /(?<![가-힣])윤 ?\d+월|[闰閏] ?[\d一二三四五六七八九十]+月/,
@@ -87,7 +89,7 @@ export const hasLunarMark = (plain) =>
   /[\u4e00-\ud7a3]|luna|mondk|\(-/.test(plain) && LUNAR_MARK.test(plain);
 
 export const SOLAR_MARK = anyOf(
-  /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?![가-힣\u4e00-\u9fff])/,
+  /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?! ?[\d가-힣\u4e00-\u9fff])/,
   /\bsolar\b|\bsolaire\b|\bgregori[ae]n|sonnenkalender/,
 );
 

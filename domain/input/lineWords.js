@@ -11,19 +11,19 @@ const WEEKDAYS =
   "(?:mon|tues|wednes|thurs|fri|satur|sun)day|(?:mon|diens|donners|frei|sams|sonn)tag|mittwoch|(?:lun|mar|mercre|jeu|vendre|same)di|dimanche|lunes|martes|miércoles|jueves|viernes|sábado";
 // These are names too.
 const ANY_WEEKDAY = `${WEEKDAYS}|domingo|mon|tue|wed|thu|fri|sat|sun`;
-const ARTICLES = "is|on|the|am|den|est|le|el";
+const ARTICLES = "on|the|am|den|le|el";
 const ONLY_LEAD_IN = new RegExp(`^(?:(?:${ANY_WEEKDAY}|${ARTICLES}),? )+$`, "i");
 const BIRTHDAY = birthdayIn("en", "de", "es", "fr");
 
 // These lead up to the date, and are no part of the name. Born and Le are surnames too.
 const LEAD_INS = [
   new RegExp(`(?:[,;:(–-] ?(?:${ANY_WEEKDAY}),?| (?:${WEEKDAYS}),?)(?= $)`, "i"),
-  new RegExp(`(?:\\s(?:${ARTICLES}|in)){1,3}\\s+$`),
-  /(?:(?:^|\s)(?:was )?born|(?:^|[,;:(–-] ?)[Bb]orn|(?:^|[\s,(])(?:b\.|(?:est )?[Nn]ée?|[Nn]ació|[Nn]acid[oa]))[\s:]*$/,
+  new RegExp(`(?:\\s(?:${ARTICLES}|in|is|ist|hat|est?)){1,3}\\s+$`),
+  /(?:(?:^|\s)(?:was )?born|(?:^|[,;:(–-] ?)[Bb]orn|(?:^|[\s,(])(?:b\.|°|(?:est )?[Nn]ée?|[Nn]ació|[Nn]acid[oa]))[\s:]*$/,
   new RegExp(`(?:['’]s| wurde| hat)?(?:^|[\\s,(])(?:${BIRTHDAY})[\\s:–—-]*$`, "i"),
-  new RegExp(`^\\s*(?:${BIRTHDAY}):? (?:of |von |de |d['’])?`, "i"),
-  /(?:\s양력|\(양력\))[\s:]*$/,
-  new RegExp(`[の的]?(?:${birthdayIn("ko", "ja", "zh")})[은は是]?[\\s:：-]*$`),
+  new RegExp(`^\\s*(?:el |l['’])?(?:${BIRTHDAY}):? (?:of |von |de |d['’])?`, "i"),
+  /[(（]?(?:양력|[阳陽公国國][历曆])[)）]?[\s:：]*$/,
+  new RegExp(`[の的]?(?:${birthdayIn("ko", "ja", "zh")}|出?生[于於]|是)[은は是]?[\\s:：-]*$`),
   /(?:\.{2,}|…+|[-=]>)\s*$/,
 ];
 
@@ -51,6 +51,9 @@ export function bare(piece) {
     PAIRS.includes(text[0] + text.at(-1)) && text.indexOf(text.at(-1), 1) === text.length - 1;
   return isWrapped ? trimSeparators(text.slice(1, -1)) : text;
 }
+
+/** As `bare`, but what touches the last word stays, as in "blood type O-". */
+export const noteIn = (piece) => bare(piece) + (piece.match(/\w([-=/*]{1,3})\s*$/)?.[1] ?? "");
 
 export const nameIn = (piece) =>
   bare(LEAD_INS.reduce((text, leadIn) => text.replace(leadIn, ""), piece));

@@ -2,7 +2,8 @@
 
 import { MAX_TEXT_LENGTH } from "./dateFinder.js";
 import { DAY_FIRST, hasDayMonthOrder, MONTH_FIRST } from "./dateShapes.js";
-import { calendarNamedIn } from "./dateWords.js";
+import { erasNamedIn } from "./dateWords.js";
+import { readUnderHeadings } from "./headings.js";
 import { hasWords } from "./lineWords.js";
 import { readPersonLine, refusal } from "./personLine.js";
 import { remembered } from "./remembered.js";
@@ -20,34 +21,6 @@ export const LIST_TOO_LONG = {
 
 const linesOf = (text) => text.split(/\r\n|[\r\n\u2028\u2029]/);
 
-/** "Birthdays 2027" and "Our 12 grandchildren" are titles, where "Bob 1950" is someone. */
-const mayBeTitle = (text, { cause }) =>
-  ["noDate", "noDay"].includes(cause) && !/19\d\d|\p{Nd}\P{Nd}+\p{Nd}/u.test(text);
-
-function isHeading(text, { error, isRow }, isAtTop) {
-  if (!error || isRow) return false;
-  return isAtTop ? mayBeTitle(text, error) : error.cause === "noDate" && !/\p{Nd}/u.test(text);
-}
-
-/** Each line as { text, reading }, or as a heading, which `governs` if it changes how the rest reads. */
-function readUnderHeadings({ texts, headerAt, calendar: headerCalendar, read }, readNote) {
-  let calendar;
-  let isAtTop = true;
-  return texts.map((text, place) => {
-    const isHeader = text === texts[headerAt];
-    const reading = !isHeader && ((place > headerAt && read?.(text)) || readNote(text));
-    if (isHeader || isHeading(text, reading, isAtTop)) {
-      const named = isHeader ? headerCalendar : calendarNamedIn(text);
-      calendar = named ?? calendar;
-      isAtTop &&= !isHeader;
-      return { text, governs: isHeader || Boolean(named) };
-    }
-    isAtTop = false;
-    const isLunar = calendar === "lunar" && calendarNamedIn(text) !== "solar";
-    return { text, reading: isLunar ? refusal({ cause: "lunar" }) : reading };
-  });
-}
-
 const followsLocale = (date) => date.followsLocale;
 const dependsOnOrder = ({ reading }) => reading?.found.some(followsLocale);
 
@@ -57,8 +30,9 @@ function withOrderSettled(lines, chosenOrder, { order }) {
     date.dates.length > 0 &&
     (date.parts.month > 12 || !hasDayMonthOrder(order));
   if (chosenOrder) return { lines, asksOrder: lines.some(dependsOnOrder) };
-  if (!lines.some(({ reading }) => reading?.found.some(isInDoubt)))
-    return { lines, asksOrder: false };
+  const castsDoubt = (line) =>
+    line.reading?.found.some(isInDoubt) || (line.order && line.order !== order[0]);
+  if (!lines.some(castsDoubt)) return { lines, asksOrder: false };
   const reading = refusal({ cause: "answerFirst" });
   return {
     lines: lines.map((line) => (dependsOnOrder(line) ? { ...line, reading } : line)),
@@ -71,13 +45,10 @@ function withOrderSettled(lines, chosenOrder, { order }) {
  * and a table's { columns, options }. It remembers each line, so a keystroke reads only its own.
  */
 export function createLineReader(dateStyle, today) {
-  const readersFor = remembered((order) => {
-    const style = { ...dateStyle, order: LIST_ORDERS[order] ?? dateStyle.order };
-    return {
-      readNote: remembered((text) => readPersonLine(text, style, today)),
-      readTable: createTableReader(style, today),
-    };
-  });
+  const readersFor = remembered((_key, style) => ({
+    readNote: remembered((text) => readPersonLine(text, style, today)),
+    readTable: createTableReader(style, today),
+  }));
 
   return (text, { order, columns }) => {
     if (text.length > MAX_TEXT_LENGTH) return { lines: [], error: LIST_TOO_LONG };
@@ -86,9 +57,15 @@ export function createLineReader(dateStyle, today) {
     if (CARD_OR_JSON.test(text)) return { lines: [], error: { cause: "notAList" } };
     if (texts.length > MAX_LINES) return { lines: [], error: LIST_TOO_LONG };
 
-    const { readNote, readTable } = readersFor(order);
+    const eras = erasNamedIn(text);
+    const style = {
+      ...dateStyle,
+      order: LIST_ORDERS[order] ?? dateStyle.order,
+      ...(eras.length > 0 && { eras: [...eras, ""] }),
+    };
+    const { readNote, readTable } = readersFor(JSON.stringify(style), style);
     const table = readTable(all, columns);
-    const lines = readUnderHeadings(table ?? { texts }, readNote);
+    const lines = readUnderHeadings(table ?? { texts }, readNote, today);
     return {
       ...withOrderSettled(lines, order, dateStyle),
       columns: table?.columns,

@@ -6,7 +6,7 @@ const BIRTHDAY = {
   en: "date of birth, birth date, birthdate, birthday, b-day, bday, dob, d.o.b., d.o.b",
   de: "Geburtsdatum, Geburtstag, Geb.-Datum, geboren, geb.",
   es: "fecha de nacimiento, nacimiento, cumpleaños, cumple",
-  fr: "date de naissance, naissance, anniversaire",
+  fr: "date de naissance, naissance, anniversaire, anniv",
   ko: "생년월일, 출생일, 생일, 생신",
   ja: "生年月日, お誕生日, 誕生日",
   zh: "出生年月日, 出生日期, 生日",
@@ -26,8 +26,8 @@ const HEADERS = {
     year: "year, yyyy, birth year, year of birth, year born",
   },
   de: {
-    date: "geboren am",
-    fullName: "vollständiger Name",
+    date: "geboren am, geb. am",
+    fullName: "vollständiger Name, Name Vorname",
     given: "Vorname, Vornamen",
     family: "Nachname, Familienname",
     day: "Tag",
@@ -39,7 +39,7 @@ const HEADERS = {
     fullName: "nombre completo, nombre y apellidos",
     name: "nombre, nombres",
     family:
-      "apellido, apellidos, primer apellido, segundo apellido, apellido paterno, apellido materno",
+      "apellido, apellidos, primer apellido, segundo apellido, 1er apellido, 2º apellido, apellido paterno, apellido materno",
     day: "día",
     month: "mes",
     year: "año, año de nacimiento",
@@ -103,6 +103,17 @@ export function roleNamed(header, language) {
 export const birthdayIn = (...languages) =>
   languages.flatMap((each) => BIRTHDAY[each].replaceAll(".", "\\.").split(", ")).join("|");
 
-/** What says that the date after it is of a death, a wedding or the list itself. */
-export const OTHER_EVENT =
-  /\b(?:died|death|passed|married|wedding|anniversary|updated|exported|printed|as of|birthdays|geburtstage|anniversaires|gestorben|verstorben|todestag|verheiratet|hochzeit\w*|aktualisiert|muri|falleci\w*|boda|aniversario|actualizad[oa]|décè?é?\w+|mariage|mise? à jour)\b|\b(?:gest\.|stand:)|[(,;] ?[dm]\. $|[†✝]|사망|기일\s|결혼|업데이트|死亡|没|命日|[結结]婚|去世|忌日|更新/i;
+/** A header that is not known, but speaks of half a name. */
+export const NAME_PART = /pr[eé]nom|vorname|rufname|apellido|surname|(?:first|last) ?name/i;
+
+const DEATH_OR_WEDDING =
+  /\b(?:died|deaths?|passed|married|weddings?|anniversar(?:y|ies)|[a-z]+storben|todestage?|verheiratet|hochzeit\w*|muri|falleci\w*|bodas?|aniversarios?|déc[èé]\w+|mariages?)\b|[†✝⚭]|사망|(?<![가-힣])기일|결혼|死亡|没|逝|命日|[結结]婚|去世|忌日/i;
+// With a capital, these are initials.
+const ABBREVIATED = /(?:^|[\s(,;])(?:(?:d|m|bur|bapt|gest|verst|verh|q\.e\.p\.d)\.|RIP|\+) $/;
+
+/** Whether the date beside this text may be of a death or a wedding. */
+export const namesOtherEvent = (text) => DEATH_OR_WEDDING.test(text) || ABBREVIATED.test(text);
+
+/** What marks a title or the head of a message, whose date is no one's. */
+export const ABOUT_THE_LIST =
+  /\b(?:birthdays|famil(?:y|ie|le|ia)|list[ea]?|updated|exported|printed|as of|geburtstage|aktualisiert|exportiert|anniversaires|actualizad[oa]|mise? à jour)\b|\b(?:stand|sent):|가족|목록|기준|업데이트|家族|家人|一覧|名[单單]|更新/i;

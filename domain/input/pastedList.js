@@ -52,7 +52,7 @@ export function createListReader(dateStyle, today) {
   // Such a date is often a title's or a message's, or has the year that a spreadsheet filled in.
   const recentFrom = String(yearOf(today) - 1);
 
-  function judge({ text, reading, governs }, known, answer) {
+  function judge({ text, reading, governs, doubt: headingDoubt }, known, answer) {
     if (!reading) return { text, governs, leftOut: "heading" };
     if (reading.error) return { text, error: reading.error };
     const likeliest = reading.candidates[0];
@@ -68,7 +68,7 @@ export function createListReader(dateStyle, today) {
     known.set(person.birthDate, others ? [...others, person] : [person]);
 
     const isRecent = likeliest.person.birthDate > recentFrom;
-    const reason = likeness || (isRecent ? graver("recent", likeliest.doubt) : likeliest.doubt);
+    const reason = [likeness, isRecent && "recent", headingDoubt, likeliest.doubt].reduce(graver);
     const doubt = answer?.isAccepted ? undefined : reason;
     const offers = reading.candidates
       .filter((each) => each.person !== person)

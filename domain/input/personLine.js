@@ -8,16 +8,16 @@ import {
   isOddName,
   isOnlyLeadIn,
   nameIn,
+  noteIn,
   placeIn,
   withoutBullet,
 } from "./lineWords.js";
-import { OTHER_EVENT } from "./listWords.js";
+import { ABOUT_THE_LIST, namesOtherEvent } from "./listWords.js";
 
 // Room for the longest name and notes, with their date.
 const LONGEST_LINE = 5000;
 const LONGEST_DATE = 80;
-// Where a name that follows its date ends.
-const NAME_END = /(?<=\p{L}.*)(?:[\t;|]| [-–—] |,(?=\S))/u;
+const NAME_AFTER_DATE = /^\P{L}*\p{L}.*?(?=[\t;|]| [-–—] |,\S)/u;
 
 /** The text around these dates: before the first, and after each. */
 function piecesAround(line, spans) {
@@ -29,11 +29,16 @@ function piecesAround(line, spans) {
 const isNameAfter = ([lead, ...after]) =>
   after.some(hasLetter) && (!hasLetter(lead) || (isOnlyLeadIn(lead) && !after[0].startsWith(",")));
 
+/** Such as "(passed away)", which speaks of the date beside it, where "married to Tom" does not. */
+export const isEventLabel = (text) =>
+  namesOtherEvent(text) && bare(text).split(" ").length < 3 && !/\d{4}/.test(text);
+
 /** The { name, notes } beside one of the line's dates, and `isOtherEvent` if that is not a birth's. */
 function wordsBeside(taken, line, { found, fragments }) {
   const own = [taken, taken.apartYear].filter(Boolean);
   const pieces = piecesAround(line, own);
   pieces[0] = withoutBullet(pieces[0]);
+  if (/\([^)]*$/.test(pieces[0])) pieces[1] = pieces[1].replace(/^([^(]*?)\)/, "$1");
   const at = isNameAfter(pieces) ? pieces.findIndex((each, index) => index && hasLetter(each)) : 0;
   const piece = pieces[at];
 
@@ -42,16 +47,21 @@ function wordsBeside(taken, line, { found, fragments }) {
     .concat(fragments)
     .filter((span) => !own.some(({ start }) => start === span.start))
     .map(({ start, end }) => piece.indexOf(line.slice(start, end)));
-  const ends = [...otherStarts, at > 0 ? piece.search(NAME_END) : -1];
+  const ends = [...otherStarts, at > 0 && piece.match(NAME_AFTER_DATE)?.[0].length];
   const end = Math.min(...ends.filter((each) => each > 0 && hasLetter(piece.slice(0, each))));
   const opening = piece.slice(0, end).match(/[([（]$/)?.[0] ?? "";
   const notes = [opening + piece.slice(end), ...pieces.slice(at + 1)];
+  const hasWordsBeforeYear = pieces.length > 2 && at !== 1 && hasLetter(nameIn(pieces[1]));
   return {
     name: nameIn(piece.slice(0, end)),
-    notes: notes.map(bare).filter(Boolean).join(", "),
-    isOtherEvent: [piece.slice(0, end), ...pieces.slice(0, -1)].some((each) =>
-      OTHER_EVENT.test(each),
-    ),
+    notes: notes.map(noteIn).filter(Boolean).join(", "),
+    isOtherEvent:
+      hasWordsBeforeYear ||
+      [piece.slice(0, end), pieces[0]].some(
+        (each) => namesOtherEvent(each) || ABOUT_THE_LIST.test(each),
+      ) ||
+      isEventLabel(pieces.at(-1)) ||
+      line.endsWith(":"),
   };
 }
 
@@ -64,7 +74,7 @@ function namesTwoPeople(line, found) {
   const [first, ...others] = (isNameAfter(pieces) ? pieces.slice(1) : pieces.slice(0, -1)).map(
     (piece) => nameIn(withoutBullet(piece.replace(/^\W*(?:and|und|y|et|&) /, ""))),
   );
-  const isName = (text) => !isOddName(text) && !OTHER_EVENT.test(`${text} `);
+  const isName = (text) => !isOddName(text) && !namesOtherEvent(`${text} `);
   return (
     isName(first) && others.some((each) => isName(each) && isLowerCase(each) === isLowerCase(first))
   );

@@ -34,6 +34,7 @@ export function cellsIn(text, { delimiter, goesOn }) {
   return cells.map((cell) => cell.trim());
 }
 
+const DITTO = /[\t;|,]"(?:[\t;|,]|$)/;
 const leavesQuoteOpen = (line) => line.includes('"') && line.split('"').length % 2 === 0;
 
 /** The text of each row. A quoted cell may go on over several lines, and a stray quote may not. */
@@ -46,7 +47,7 @@ export function rowsOf(lines, { delimiter }) {
     const joined = opened !== undefined && rows.slice(opened).join("\n");
     const isOneRow = joined && parsed(joined, delimiter);
     if (isOneRow) rows.splice(opened, Infinity, joined);
-    opened = isOneRow ? undefined : rows.length - 1;
+    opened = isOneRow || DITTO.test(line) ? undefined : rows.length - 1;
   }
   return rows;
 }

@@ -4,18 +4,25 @@
 import { isEastAsian } from "../names.js";
 import { calendarNamedIn } from "./dateWords.js";
 import { hasLetter } from "./lineWords.js";
-import { roleNamed } from "./listWords.js";
+import { NAME_PART, roleNamed } from "./listWords.js";
 
+const MOST_COLUMNS = 120;
 const MOST_NAME_COLUMNS = 4;
 
 const spaced = (cells) => cells.filter(Boolean).join(" ");
 
 const JOINS = {
   asWritten: spaced,
-  familyLast(cells, language) {
+  familyLast(cells, { language }) {
     const [family, given] = [cells.at(-1), spaced(cells.slice(0, -1))];
     if (!isEastAsian(family)) return spaced(cells);
     return language === "ja" ? spaced([family, given]) : family + given;
+  },
+  withYear([date, year], { order }) {
+    const [, first, second] = date.match(/^(\d\d?) ?[-/.月월] ?(\d\d?) ?[.日일]?$/) ?? [];
+    if (!first || !year) return spaced([date, year]);
+    const digits = year.replace(/[年년]$/, "");
+    return (order[0] === "year" ? [digits, first, second] : [first, second, digits]).join("/");
   },
   // In shapes that no locale reads in another order.
   dayMonthYear(cells) {
@@ -24,13 +31,24 @@ const JOINS = {
   },
 };
 
-export const textFrom = (cells, { columns, join = "asWritten" }, language) =>
+export const textFrom = (cells, { columns, join = "asWritten" }, dateStyle) =>
   JOINS[join](
     columns.map((column) => cells[column] ?? ""),
-    language,
+    dateStyle,
   );
 
-export const rolesIn = (header, language) => header.map((cell) => roleNamed(cell, language));
+export const cellsAt = (cells, { columns }) => textFrom(cells, { columns });
+
+/** A header that repeats an earlier one, apart from brackets, adds nothing to the name: 姓, then 姓(カナ). */
+export function rolesIn(header, language) {
+  const stems = header.map((cell) => cell.replace(/\s*[(（].*/, ""));
+  return header.map((cell, column) => {
+    const role = roleNamed(cell, language);
+    return ["date", "name"].includes(role) || stems.indexOf(stems[column]) === column
+      ? role
+      : undefined;
+  });
+}
 
 const alone = (column) => ({ columns: [column] });
 
@@ -42,7 +60,7 @@ function namesByHeader(withRole) {
     given.length + family.length === 0 ||
     (full.length > 0 && given.length * family.length === 0)
   ) {
-    return (full.length > 0 ? full : name).map(alone);
+    return (full.length > 0 || name.length > 1 ? full : name).map(alone);
   }
   const orName = (columns) => (columns.length > 0 ? columns : name.slice(0, 1));
   if (orName(given).length === 0) return [];
@@ -53,6 +71,7 @@ function datesByHeader(withRole) {
   const [[day], [month], [year]] = ["day", "month", "year"].map(withRole);
   const dates = withRole("date").map((date) => ({
     columns: [date, ...withRole("year").slice(0, 1)],
+    join: "withYear",
   }));
   const isSplit = dates.length === 0 && ![day, month, year].includes(undefined);
   return isSplit ? [{ columns: [day, month, year], join: "dayMonthYear" }] : dates;
@@ -61,7 +80,7 @@ function datesByHeader(withRole) {
 /** The columns of dates or, if none has whole ones, two or three that make a date together. */
 function datesByContent(columns, rows, dateAlone) {
   function isMostly(source, kinds) {
-    const texts = rows.map((cells) => textFrom(cells, source)).filter(Boolean);
+    const texts = rows.map((cells) => cellsAt(cells, source)).filter(Boolean);
     return (
       texts.filter((text) => kinds.includes(dateAlone(text))).length * 2 >= (texts.length || 1)
     );
@@ -99,15 +118,18 @@ const orElse = (sources, others) => (sources.length > 0 ? sources : others());
 /** { name, date }: the sources that could serve as each, by the header or else by the rows. */
 export function sourcesIn(header, rows, { language, dateAlone }) {
   const width = Math.max(header.length, ...rows.map((cells) => cells.length));
-  const columns = Array.from({ length: width }, (_, column) => column);
+  const columns = Array.from({ length: Math.min(width, MOST_COLUMNS) }, (_, column) => column);
   const roles = rolesIn(header, language);
   const withRole = (role) => columns.filter((column) => roles[column] === role);
 
   const dates = orElse(datesByHeader(withRole), () => datesByContent(columns, rows, dateAlone));
   const undated = columns.filter((column) => !dates.some((date) => date.columns.includes(column)));
-  const isSolar = (source) => calendarNamedIn(textFrom(header, source)) !== "lunar";
+  const isNameUnsure =
+    !roles.includes("given") &&
+    header.some((cell, column) => !roles[column] && NAME_PART.test(cell));
+  const isSolar = (source) => calendarNamedIn(cellsAt(header, source)) !== "lunar";
   return {
-    name: orElse(namesByHeader(withRole), () => namesByContent(undated, rows)),
+    name: orElse(isNameUnsure ? [] : namesByHeader(withRole), () => namesByContent(undated, rows)),
     date: orElse(dates.filter(isSolar), () => dates),
   };
 }

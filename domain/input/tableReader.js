@@ -1,15 +1,15 @@
 // Sees whether a paste is a table and, if so, reads its rows by the roles of its columns.
 
-import { calendarNamedIn } from "./dateWords.js";
+import { calendarNamedIn, erasNamedIn } from "./dateWords.js";
 import { hasWords, isOnlyLeadIn, nameIn, withoutBullet } from "./lineWords.js";
-import { dateAloneIn, readPersonLine, refusal } from "./personLine.js";
+import { dateAloneIn, isEventLabel, readPersonLine, refusal } from "./personLine.js";
 import { remembered } from "./remembered.js";
 import { cellsIn, rowsOf, SEPARATORS } from "./tableCells.js";
-import { rolesIn, sourcesIn, textFrom } from "./tableColumns.js";
+import { cellsAt, rolesIn, sourcesIn, textFrom } from "./tableColumns.js";
 
 // The columns are judged by this many rows.
 const SAMPLE = 24;
-const TICK = /^(?:[oyv○✓✔√예是]|yes|true)$/i;
+const NO = /^(?:[-0nx×✗否]|no|false|아니[오요]|いいえ)$/i;
 
 const filledIn = (cells) => cells.filter(Boolean).length;
 
@@ -25,15 +25,30 @@ function readRow(cells, { header, name, date }, dateStyle, today) {
   // A column may say of each row which calendar it is in, in words or with a tick under its header.
   const saysLunar = (cell, column) =>
     isOther(cell, column) &&
-    !/[\p{Nd}月]/u.test(cell) &&
-    calendarNamedIn((TICK.test(cell) && header[column]) || cell) === "lunar";
+    !/\p{Nd}.|月/u.test(cell) &&
+    !NO.test(cell) &&
+    (calendarNamedIn(cell) ?? calendarNamedIn(header[column] ?? "")) === "lunar";
   if (cells.some(saysLunar)) return refusal({ cause: "lunar" });
 
-  const reading = readPersonLine(textFrom(cells, date), dateStyle, today, (besideDate) => {
+  // A second list may stand beside the first, under the same headers or under none.
+  const repeats = (column, source) =>
+    isOther(cells[column], column) &&
+    (header[column]
+      ? source.columns.some((own) => header[own] === header[column])
+      : header.length > 0);
+  const isAnothersDate = (cell, column) =>
+    repeats(column, date) && repeats(column - 1, name) && dateAloneIn(cell, dateStyle, today);
+  if (cells.some(isAnothersDate)) return refusal({ cause: "twoPeople" });
+
+  const eras = erasNamedIn(cells.join());
+  const style = eras.length > 0 ? { ...dateStyle, eras: [...eras, ""] } : dateStyle;
+  // Only a column that no header names as the birth's can be of anything else.
+  const labels = date.join ? [] : [cellsAt(header, date), ...cells.filter(isOther)];
+  const reading = readPersonLine(textFrom(cells, date, dateStyle), style, today, (besideDate) => {
     const lead = isOnlyLeadIn(`${besideDate.name} `) ? "" : besideDate.name;
     return {
-      ...besideDate,
-      name: nameIn(withoutBullet(textFrom(cells, name, dateStyle.language))),
+      isOtherEvent: besideDate.isOtherEvent || labels.some(isEventLabel),
+      name: nameIn(withoutBullet(textFrom(cells, name, dateStyle))),
       notes: [lead, besideDate.notes, ...cells.filter(isOther)].filter(Boolean).join(", "),
     };
   });
@@ -90,10 +105,10 @@ export function createTableReader(dateStyle, today) {
       columns[role] = choice || (sources[role].length === 1 ? sources[role][0] : undefined);
       options[role] = sources[role].map((source) => {
         const full = rows.find((cells) => source.columns.every((column) => cells[column]));
-        return { source, title: textFrom(header, source), example: textFrom(full ?? [], source) };
+        return { source, title: cellsAt(header, source), example: cellsAt(full ?? [], source) };
       });
     }
-    const calendar = columns.date && calendarNamedIn(textFrom(header, columns.date));
+    const calendar = columns.date && calendarNamedIn(cellsAt(header, columns.date));
     const read = separator.readerFor(JSON.stringify(columns), columns);
     return { texts, headerAt, calendar, columns, options, read };
   }
