@@ -3,7 +3,7 @@
 import { getCalendars } from "expo-localization";
 
 import { MINUTE_MS } from "../domain/calendar.js";
-import { wallTimeAt } from "../domain/zonedTime.js";
+import { wallTimeAt } from "../domain/reminders/zonedTime.js";
 
 export function readClock() {
   const instant = Date.now();

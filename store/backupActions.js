@@ -4,7 +4,7 @@ import { refusal } from "../domain/records/backup.js";
 import { hintsAfterRestoring } from "../domain/records/backedUp.js";
 import { forbidsWriting, gaveDefaults } from "../domain/records/problems.js";
 import { planRestore } from "../domain/records/restore.js";
-import { datePart } from "../domain/zonedTime.js";
+import { datePart } from "../domain/reminders/zonedTime.js";
 import { openFile, pickFile, pickFolder, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
 import { deletePhoto, listPhotos, writePhoto } from "../services/photoFiles";

@@ -2,10 +2,10 @@ import { createSelector, lruMemoize } from "@reduxjs/toolkit";
 
 import { nextBirthday } from "../domain/age.js";
 import { countInNoBackup } from "../domain/records/backedUp.js";
-import { firstFireAfter } from "../domain/reminderPlan.js";
+import { firstFireAfter } from "../domain/reminders/reminderPlan.js";
 import { searchPeople } from "../domain/search.js";
 import { ascending, sortPeople } from "../domain/sorting.js";
-import { datePart } from "../domain/zonedTime.js";
+import { datePart } from "../domain/reminders/zonedTime.js";
 import { formatsFor } from "../i18n/formats.js";
 
 // Keeps only the latest result. The default would keep a list for every search ever typed.

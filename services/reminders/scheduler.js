@@ -5,7 +5,7 @@ import { getInstallationTimeAsync } from "expo-application";
 import * as Notifications from "expo-notifications";
 import { Platform } from "react-native";
 
-import { resolveWallTime } from "../../domain/zonedTime.js";
+import { resolveWallTime } from "../../domain/reminders/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { readClock } from "../clock.js";
 import { storageKey } from "../storage/storageKey.js";

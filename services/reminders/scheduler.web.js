@@ -1,6 +1,6 @@
 // The browser's ReminderScheduler. It can show a reminder only while the page is open.
 
-import { datePart } from "../../domain/zonedTime.js";
+import { datePart } from "../../domain/reminders/zonedTime.js";
 import { onEachMinute, readClock } from "../clock.js";
 import { storageKey } from "../storage/storageKey.js";
 

@@ -1,15 +1,15 @@
 import { addDays } from "../../domain/calendar.js";
 import { gaveDefaults } from "../../domain/records/problems.js";
-import { entryFor, isAmong, joinEntries, reviewLog } from "../../domain/reminderLog.js";
+import { entryFor, isAmong, joinEntries, reviewLog } from "../../domain/reminders/reminderLog.js";
 import {
   lateReminders,
   MAX_PENDING,
   planReminders,
   personIdOf,
   wantsReminders,
-} from "../../domain/reminderPlan.js";
+} from "../../domain/reminders/reminderPlan.js";
 import { ascending } from "../../domain/sorting.js";
-import { datePart } from "../../domain/zonedTime.js";
+import { datePart } from "../../domain/reminders/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { reminderText } from "../../i18n/phrases.js";
 import { readClock } from "../clock.js";

@@ -1,6 +1,6 @@
 import { MINUTE_MS } from "../../domain/calendar.js";
-import { MAX_PENDING } from "../../domain/reminderPlan.js";
-import { resolveWallTime, wallTimeAt } from "../../domain/zonedTime.js";
+import { MAX_PENDING } from "../../domain/reminders/reminderPlan.js";
+import { resolveWallTime, wallTimeAt } from "../../domain/reminders/zonedTime.js";
 import { i18n } from "../../i18n/index.js";
 import { readClock } from "../clock.js";
 

@@ -1,7 +1,7 @@
-import { nextBirthday } from "./age.js";
-import { addDays, dayNumberOf } from "./calendar.js";
+import { nextBirthday } from "../age.js";
+import { addDays, dayNumberOf } from "../calendar.js";
 import { arrivalsIn, logKey } from "./reminderLog.js";
-import { ascending } from "./sorting.js";
+import { ascending } from "../sorting.js";
 import { datePart, resolveWallTime } from "./zonedTime.js";
 
 // iOS keeps no more than this many.

@@ -4,7 +4,7 @@
 //   "set"      with the system
 //   "arrived"  shown, by `instant`
 
-import { DAY_MS } from "./calendar.js";
+import { DAY_MS } from "../calendar.js";
 import { datePart, resolveWallTime } from "./zonedTime.js";
 
 // By count and not by date, so that a wrong clock cannot empty the log. It is four full plans.

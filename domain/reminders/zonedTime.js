@@ -1,4 +1,4 @@
-import { DAY_MS, MINUTE_MS } from "./calendar.js";
+import { DAY_MS, MINUTE_MS } from "../calendar.js";
 
 // A wall time is "YYYY-MM-DDTHH:mm" as a clock on the wall shows it. The zone is always named,
 // because Date on Hermes keeps the zone that the app started in.

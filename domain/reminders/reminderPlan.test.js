@@ -1,5 +1,5 @@
-import { family, MIA, person } from "../testing/people.js";
-import { RECORDS } from "./records/records.js";
+import { family, MIA, person } from "../../testing/people.js";
+import { RECORDS } from "../records/records.js";
 import { planReminders } from "./reminderPlan.js";
 import { resolveWallTime, wallTimeAt } from "./zonedTime.js";
 
