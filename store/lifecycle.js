@@ -48,7 +48,8 @@ export const followDevice = (onError) => (dispatch, getState) => {
   const run = (makeAction) => attempt(makeAction).catch(onError);
   const whenLoaded = (makeAction) => () => getState().storage.loaded && run(makeAction);
 
-  // iOS mounts the app for a background task too, where a full sync could be cut short.
+  // An iPhone starts no JavaScript for a background task. It can connect a scene that is not yet in
+  // front, though, and the app may then be suspended between a sync's cancelling and its scheduling.
   if (AppState.currentState !== "background") run(enterForeground);
 
   const appState = AppState.addEventListener("change", (state) => {

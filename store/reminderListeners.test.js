@@ -118,11 +118,14 @@ test("five overlapping syncs leave exactly three", async () => {
   expect(bodies()).toHaveLength(3);
 });
 
-test("past 64, only the last asks to open the app, and someone beyond still has a date", async () => {
+test("past 64, the last three days ask to open the app, and someone beyond still has a date", async () => {
   const last = person("Last", "2000-03-10");
   const app = await startWith(...family(60), last);
   expect(bodies()).toHaveLength(64);
-  expect(bodies().filter((body) => body.includes("\nOpen the app"))).toEqual([bodies()[63]]);
+  const firstAsking = [...new Set(scheduler.pending().map(({ fireAt }) => fireAt))].at(-3);
+  expect(bodies().map((body) => body.includes("\nOpen the app"))).toEqual(
+    scheduler.pending().map(({ fireAt }) => fireAt >= firstAsking),
+  );
   expect(app.getState().schedule.setUntil).toBe(scheduler.pending()[63].fireAt.slice(0, 10));
   expect(selectNextFireAt(app.getState(), last)).toBe("2026-03-09T09:00");
 });

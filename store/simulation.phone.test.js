@@ -1,5 +1,6 @@
 // Families live through the years with the real store, engine, phone adapter and background task.
 
+import { DAY_MS, dueBetween } from "../testing/dueReminders.js";
 import { runBackgroundTask } from "../testing/launch.js";
 import { family, randomBirthDate, seededRandom } from "../testing/people.js";
 import { isAndroid, phone, repair } from "../testing/phone.js";
@@ -137,3 +138,29 @@ describe.each(SIZES)("a family of %i", (size) => {
     }
   });
 });
+
+// On Android a plan that fits is left to the background task, so only a cut one asks.
+test.each(isAndroid ? [40] : [1, 5, 40, 150])(
+  "a family of %i gets each once for three years, with no background run, opening only when asked",
+  async (size) => {
+    // Every fifth is a twin of the one before.
+    const people = family(size, size).map((each, index, all) => ({
+      ...each,
+      birthDate: all[index % 5 === 4 ? index - 1 : index].birthDate,
+    }));
+    const world = await createWorld(people, 7);
+    const from = Date.now();
+    const shown = [];
+    while (Date.now() < from + 3 * 366 * DAY_MS) {
+      const { keys, asksToOpen } = await world.pass(12);
+      if (asksToOpen) await world.restart();
+      shown.push(...keys, ...world.takeShown().keys);
+    }
+    expect(shown.sort()).toEqual(
+      dueBetween(world.snapshot(), from, Date.now())
+        .map(({ key }) => key)
+        .sort(),
+    );
+    expect(shown.length).toBeGreaterThanOrEqual(size * 9);
+  },
+);

@@ -18,9 +18,9 @@ const textOf = ({ title, body }) => `${title}: ${body.split("\n")[0]}`;
 const keyOf = ({ data }) => `${data.personId} ${data.kind} ${data.fireAt.slice(0, 10)}`;
 const line = (instant, text) => `${instant ? new Date(instant).toISOString() : "late"} ${text}`;
 
-export async function createWorld(relatives) {
+export async function createWorld(relatives, earlyOffsetDays = 3) {
   const people = new Map(relatives.map((person) => [person.id, person]));
-  let settings = { enabled: true, timeOfDay: "09:00", earlyOffsetDays: 3 };
+  let settings = { enabled: true, timeOfDay: "09:00", earlyOffsetDays };
   const received = new Set();
   seed({ people: relatives, reminderSettings: settings });
   let app = await launch(scheduler);
@@ -116,6 +116,7 @@ export async function createWorld(relatives) {
         line(times.get(each.identifier), textOf(each)),
       );
       return {
+        asksToOpen: phone.delivered.some(({ body }) => body.includes("\nOpen the app")),
         ...takeShown(),
         delivered: delivered.sort(),
         due: due.map(({ instant, text }) => line(instant, text)).sort(),

@@ -6,6 +6,8 @@ import { datePart, resolveWallTime } from "./zonedTime.js";
 
 // iOS keeps no more than this many.
 export const MAX_PENDING = 64;
+// One request is easy to miss.
+const ASKING_DAYS = 3;
 
 export const wantsReminders = (person) => person.remindersOn && !person.deletedAt;
 
@@ -71,15 +73,33 @@ const toReminder = (occurrence, settings, zone) => ({
 });
 
 /**
- * The nearest reminders after `clock` ({ instant, wallTime, zone }), and, if more were due than
- * fit, `setUntil`: the last date that has all of its reminders.
+ * The nearest `reminders` after `clock` ({ instant, wallTime, zone }); `unplaced`, those of their last
+ * day that got no place; and, if more were due than fit, `setUntil`: the last date that has them all.
  */
 export function planReminders(people, settings, clock, log = []) {
-  const all = occurrencesFrom(firstOpenDate(settings, clock), people, settings, arrivalsIn(log));
-  const reminders = all.slice(0, MAX_PENDING).map((each) => toReminder(each, settings, clock.zone));
-  if (all.length <= MAX_PENDING) return { reminders, setUntil: null };
+  const dueFrom = (date) => occurrencesFrom(date, people, settings, arrivalsIn(log));
+  const nearest = (occurrences) =>
+    occurrences.slice(0, MAX_PENDING).map((each) => toReminder(each, settings, clock.zone));
+  const all = dueFrom(firstOpenDate(settings, clock));
+  const reminders = nearest(all);
+  if (reminders.length === 0) return { reminders, unplaced: [], setUntil: null };
+
+  // Looked up afresh, because a leap year can bring an early one's next turn onto that day too.
   const { day } = reminders.at(-1);
-  return { reminders, setUntil: fireDateOf(all[MAX_PENDING]) === day ? addDays(day, -1) : day };
+  const lastOrder = dayNumberOf(day);
+  const placed = new Set(reminders.map(logKey));
+  const unplaced = nearest(
+    dueFrom(day).filter((each) => each.order === lastOrder && !placed.has(keyOf(each))),
+  );
+  const lastWholeDay = unplaced.length > 0 ? addDays(day, -1) : day;
+  return { reminders, unplaced, setUntil: all.length > MAX_PENDING ? lastWholeDay : null };
+}
+
+/** The days whose reminders ask to open the app. `needsOpening` says that nothing else will renew them. */
+export function askingDays({ reminders, setUntil }, needsOpening) {
+  const days = [...new Set(reminders.map(({ day }) => day))];
+  if (setUntil) return days.slice(-ASKING_DAYS);
+  return needsOpening ? days.slice(-1) : [];
 }
 
 /** When a person is first reminded of after `date`. */

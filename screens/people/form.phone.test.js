@@ -58,7 +58,7 @@ test("Mia is added with the native picker, and her two reminders are pending", a
   expect(phone.prompts).toBe(1);
   expect([...phone.requests.values()].map(({ content }) => content.body)).toEqual([
     "Mia turns 7 tomorrow",
-    "Mia turns 7 today",
+    expect.stringMatching(/^Mia turns 7 today/),
   ]);
 });
 

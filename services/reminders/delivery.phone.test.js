@@ -11,7 +11,7 @@ import { failOn, isAndroid, phone, repair } from "../../testing/phone.js";
 import { scheduler } from "./scheduler.js";
 
 const NOAH = person("Noah", "2021-06-16");
-const shown = () => phone.delivered.map(({ body }) => body);
+const shown = () => phone.delivered.map(({ body }) => body.split("\n")[0]);
 const pendingIds = () => [...phone.requests.keys()].sort();
 const firstPending = () => new Date(Math.min(...[...phone.requests.values()].map(instantOf)));
 
@@ -56,7 +56,7 @@ describe.each([
     await launch(scheduler);
     passTo("2025-05-11T12:00");
     expect(shown()).toEqual(["Mia turns 7 today"]);
-    expect(phone.requests.get("mia-dayOf").content.body).toBe("Mia turns 8 today");
+    expect(phone.requests.get("mia-dayOf").content.body).toMatch("Mia turns 8 today");
   });
 });
 
@@ -198,6 +198,38 @@ describe.each([
     expect(pendingIds()).toEqual(["noah-dayBefore", "noah-dayOf"]);
     expect(firstPending()).toEqual(new Date("2025-06-15T07:00-04:00"));
   });
+});
+
+test("a twin whose reminder was the 65th gets it when the app is opened", async () => {
+  const others = family(30).map((each, index) => ({
+    ...each,
+    birthDate: `1990-04-${String(index + 1).padStart(2, "0")}`,
+  }));
+  const twins = ["Ada", "Ben"].map((name) => person(name, "2018-06-10"));
+  await startAt("2025-03-15T12:00", { people: [person("Eve", "1980-03-16"), ...others, ...twins] });
+  passTo("2025-06-10T09:05");
+  expect(phone.delivered.at(-1).body).toBe(
+    "Ada turns 7 today\nOpen the app to keep reminders coming.",
+  );
+  await launch(scheduler);
+  expect(shown().slice(63)).toEqual(["Ada turns 7 today", "Ben turns 7 today"]);
+});
+
+test("one that a leap year brings onto the plan's last day is owed too", async () => {
+  await startAt("2028-02-28T12:00", {
+    people: [person("Ada", "2020-02-28"), person("Ben", "2020-03-01")],
+  });
+  passTo("2029-02-28T12:00");
+  await launch(scheduler);
+  expect(shown().slice(-2)).toEqual(["Ada turns 9 today", "Ben turns 9 tomorrow"]);
+});
+
+test("only on an iPhone does the last day of an uncut plan ask to open the app", async () => {
+  await startAt("2025-03-15T12:00", { people: [MIA, NOAH, { ...NOAH, id: "twin" }] });
+  const asking = pendingIds().filter((id) =>
+    phone.requests.get(id).content.body.includes("Open the app"),
+  );
+  expect(asking).toEqual(isAndroid ? [] : ["noah-dayOf", "twin-dayOf"]);
 });
 
 describe("a test reminder", () => {

@@ -52,6 +52,7 @@ export function createReminderEngine(scheduler) {
             logStorage: whileCurrent(logStorage, isCurrent),
             readRecords,
             clearsAll,
+            needsOpening: scheduler.needsOpening,
           });
           if (isCurrent()) onOutcome(outcome);
         }

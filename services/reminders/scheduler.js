@@ -79,6 +79,9 @@ export const scheduler = {
   // Without a handler, a reminder that falls due while the app is open is dropped.
   start: () => Notifications.setNotificationHandler({ handleNotification: async () => SHOW_IT }),
 
+  // A background launch has no scene, and without one an iPhone runs no JavaScript.
+  needsOpening: Platform.OS === "ios",
+
   getPermission: system.getPermission,
 
   async requestPermission() {

@@ -29,7 +29,7 @@ test("each system gets the trigger that it needs, and gives the reminder back wh
     kind: "dayOf",
     fireAt: "2025-05-10T09:00",
     title: "Mia's birthday",
-    body: "Mia turns 7 today",
+    body: expect.stringMatching(/^Mia turns 7 today/),
   });
 });
 
@@ -168,7 +168,7 @@ describe("the background task", () => {
     await runBackgroundTask();
     expect([...phone.requests.values()].map(({ content }) => content.body)).toEqual([
       "Mia wird morgen 7",
-      "Mia wird heute 7",
+      expect.stringMatching(/^Mia wird heute 7/),
     ]);
   });
 

@@ -2,6 +2,7 @@ import { addDays } from "../../domain/calendar.js";
 import { gaveDefaults } from "../../domain/records/problems.js";
 import { entryFor, isAmong, joinEntries, reviewLog } from "../../domain/reminders/reminderLog.js";
 import {
+  askingDays,
   lateReminders,
   MAX_PENDING,
   planReminders,
@@ -64,7 +65,8 @@ function carriedOver(log, people, clock) {
 
 async function followPlan(turn, held, log, people, settings, clock) {
   const { scheduler, logStorage, clearsAll } = turn;
-  const { reminders, setUntil } = planReminders(people, settings, clock, log);
+  const plan = planReminders(people, settings, clock, log);
+  const { reminders, unplaced, setUntil } = plan;
   const late = lateReminders(people, settings, clock, log);
   const entries = (list, state) => list.map((each) => entryFor(each, state, clock.zone));
   // A late one must go before it is shown, or the system could show it as well.
@@ -74,7 +76,7 @@ async function followPlan(turn, held, log, people, settings, clock) {
   // Written before anything is cancelled, so that a sync cut short leaves its debts on record.
   let written = joinEntries(
     carriedOver(log, people, clock),
-    entries([...late, ...reminders], "owed"),
+    entries([...unplaced, ...late, ...reminders], "owed"),
     log.filter((entry) => isAmong(kept, entry)),
   );
   await logStorage.write(written);
@@ -89,9 +91,9 @@ async function followPlan(turn, held, log, people, settings, clock) {
     await logStorage.write(written);
   }
 
-  const last = setUntil && reminders.at(-1);
+  const asking = askingDays(plan, turn.needsOpening);
   const accepted = await thoseDone(reminders.slice(0, MAX_PENDING - leftOver), (each) =>
-    scheduler.schedule(worded(each, each === last)),
+    scheduler.schedule(worded(each, asking.includes(each.day))),
   );
   if (held.some((each) => isTest(each) && datePart(each.fireAt) >= datePart(clock.wallTime))) {
     await postTest(scheduler, reminders.length);
