@@ -109,10 +109,10 @@ export function firstFireAfter(date, person, settings, zone) {
 }
 
 /**
- * Reminders whose time has passed without their arriving, for birthdays from yesterday on. A person
- * gets only the latest of theirs, and its `daysAhead` counts from today.
+ * Reminders whose time has passed without their arriving, for birthdays from yesterday on. Of a
+ * person's, only the last counts, and none if one is still `planned` for today. `daysAhead` counts from today.
  */
-export function lateReminders(people, settings, clock, log) {
+export function lateReminders(people, settings, clock, log, planned) {
   const today = datePart(clock.wallTime);
   const yesterday = addDays(today, -1);
   const firstOpen = firstOpenDate(settings, clock);
@@ -127,6 +127,7 @@ export function lateReminders(people, settings, clock, log) {
       .map((kind) => occurrenceFrom(yesterday, person, kind))
       .find((occurrence) => states.has(keyOf(occurrence)));
     if (!latest || states.get(keyOf(latest)) === "arrived") return [];
+    if (planned.some(({ personId, day }) => personId === person.id && day === today)) return [];
     const daysAhead = dayNumberOf(latest.birthday) - dayNumberOf(today);
     return [{ ...toReminder(latest, settings, clock.zone), daysAhead }];
   });

@@ -80,14 +80,21 @@ test("a reminder whose time was past when it was first planned is skipped", asyn
   expect(shown()).toEqual([]);
 });
 
-test.each([
-  ["2025-05-09", "2025-05-10", "Mia turns 7 today"],
-  ["2025-05-10", "2025-05-11", "Mia turned 7 yesterday"],
-])("a late alarm of 23:30 on %s is delivered at 00:10", async (day, nextDay, body) => {
-  const app = await startAt(`${day}T12:00`, { reminderSettings: { timeOfDay: "23:30" } });
-  setNow(`${nextDay}T00:10-04:00`);
+test("a missed reminder is dropped if the person's next is still to come today", async () => {
+  const app = await startAt("2025-05-08T12:00");
+  setNow("2025-05-10T08:30-04:00");
   await app.foreground();
-  expect(shown()).toEqual([body]);
+  expect(shown()).toEqual([]);
+  passTo("2025-05-10T09:30");
+  await app.foreground();
+  expect(shown()).toEqual(["Mia turns 7 today"]);
+});
+
+test("a late alarm of 23:30 on the birthday is delivered at 00:10", async () => {
+  const app = await startAt("2025-05-10T12:00", { reminderSettings: { timeOfDay: "23:30" } });
+  setNow("2025-05-11T00:10-04:00");
+  await app.foreground();
+  expect(shown()).toEqual(["Mia turned 7 yesterday"]);
 });
 
 test("one that the released app scheduled, with no log, is delivered when late", async () => {

@@ -67,7 +67,7 @@ async function followPlan(turn, held, log, people, settings, clock) {
   const { scheduler, logStorage, clearsAll } = turn;
   const plan = planReminders(people, settings, clock, log);
   const { reminders, unplaced, setUntil } = plan;
-  const late = lateReminders(people, settings, clock, log);
+  const late = lateReminders(people, settings, clock, log, reminders);
   const entries = (list, state) => list.map((each) => entryFor(each, state, clock.zone));
   // A late one must go before it is shown, or the system could show it as well.
   const isKept = ({ id }) => hasId(reminders, id) && !hasId(late, id);
