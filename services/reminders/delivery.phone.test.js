@@ -157,6 +157,17 @@ describe("when schedule rejects", () => {
     expect(jest.getTimerCount()).toBe(0);
   });
 
+  test("and a read of the people then fails too, Retry still delivers what was owed", async () => {
+    failOn("schedule");
+    await startAt("2025-05-10T08:00");
+    passTo("2025-05-10T11:00");
+    failOn("getItem", (key) => key.endsWith("people"));
+    const app = await launch(scheduler);
+    repair();
+    await app.run(retryStorage());
+    expect(shown()).toEqual(["Mia turns 7 today"]);
+  });
+
   test("until the time has passed, the reminder comes with the next sync", async () => {
     failOn("schedule");
     await startAt("2025-05-10T08:00");

@@ -38,10 +38,10 @@ const cancelAll = (scheduler) => scheduler.cancelAll().then(() => 0);
 const cancelEach = async (scheduler, held) =>
   held.length - (await thoseDone(held, ({ id }) => scheduler.cancel(id))).length;
 
-/** For when no plan can be made: cancels what is known to be unwanted, and leaves the rest. */
+/** For when no plan can be made: cancels what is known to be unwanted, and leaves the rest, debts too. */
 async function withdraw({ scheduler, logStorage }, held, log, isWanted) {
   const kept = held.filter(isWanted);
-  await logStorage.write(log.filter((entry) => entry.state === "arrived" || isAmong(kept, entry)));
+  await logStorage.write(log.filter((entry) => entry.state === "arrived" || isWanted(entry)));
   const leftOver = await cancelEach(
     scheduler,
     held.filter((reminder) => !kept.includes(reminder)),
@@ -125,7 +125,7 @@ function reconcile(turn, permission, held, storedLog, records) {
     turn,
     held,
     log,
-    (each) => !people || isTest(each) || wantedIds.has(each.personId),
+    (each) => !people || isTest(each) || wantedIds.has(personIdOf(each)),
   );
 }
 
