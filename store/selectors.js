@@ -47,6 +47,9 @@ export const selectBirthdaysToday = derive([selectSortedPeople, selectToday], (p
 
 export const selectShownPeople = derive([selectSortedPeople, selectSearchText], searchPeople);
 
+export const selectIsMuted = (state, person) =>
+  !person.remindersOn || !selectSettings(state).enabled;
+
 export const selectPermission = (state) =>
   state.schedule.permission ?? state.reminderSettings.permissionStatus;
 

@@ -34,13 +34,16 @@ test("the list shows one notice at a time: storage, then blocked, then Android's
   expect(notices()).toEqual([]);
 });
 
-test("the list says so when reminders cannot be scheduled, until Retry succeeds", async () => {
+test("the list and Settings say so when reminders cannot be scheduled, until Retry succeeds", async () => {
   failOn("schedule");
   await openApp({ people: [MIA], hints: { switchesDismissed: true } });
   await wait(60_000);
   expect(notices()).toEqual(["Reminders could not be set"]);
+  await press("Settings");
+  expect(notices()).toEqual(["Reminders could not be set"]);
   repair();
   await press("Retry");
+  await press("Back");
   expect(notices()).toEqual([]);
   expect(phone.requests.size).toBe(2);
 });
@@ -64,6 +67,14 @@ test("only a muted person's row has the crossed-out bell, and says so aloud", as
   await openApp({ people: [MIA, person("Noah", "2021-03-16", { remindersOn: false })] });
   expect(screen.getAllByTestId("muted")).toHaveLength(1);
   expect(screen.getByRole("button", { name: /^Noah.*Reminders off$/ })).toBeOnTheScreen();
+});
+
+test("with reminders off in Settings, every row has it, and Settings promises none", async () => {
+  await openApp({ people: family(3), reminderSettings: { enabled: false } });
+  expect(screen.getAllByTestId("muted")).toHaveLength(3);
+  expect(screen.getAllByRole("button", { name: /Reminders off$/ })).toHaveLength(3);
+  await press("Settings");
+  expect(screen.getByText("Reminders are switched off, so none will come.")).toBeOnTheScreen();
 });
 
 test("the suggestion of a backup can be dismissed for good", async () => {

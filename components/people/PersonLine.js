@@ -1,6 +1,8 @@
 import { StyleSheet, View } from "react-native";
+import { useSelector } from "react-redux";
 
 import { longestWordIn } from "../../domain/names.js";
+import { selectIsMuted } from "../../store/selectors.js";
 import { sizes, space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
 import Icon from "../ui/Icon.js";
@@ -15,6 +17,7 @@ const FEWEST_LETTERS = 6;
 
 /** Avatar and name, with `children` below the name. `taken` is the width of whatever else is in the row. */
 export default function PersonLine({ person, taken = 0, children }) {
+  const isMuted = useSelector((state) => selectIsMuted(state, person));
   const needed = wordWidth(Math.max(FEWEST_LETTERS, longestWordIn(person.name)));
   const isStacked = useTextRoom(BESIDE_TEXT + taken) < needed;
   return (
@@ -23,7 +26,7 @@ export default function PersonLine({ person, taken = 0, children }) {
       <View style={styles.texts}>
         <View style={styles.name}>
           <AppText variant="label">{person.name}</AppText>
-          {!person.remindersOn && (
+          {isMuted && (
             <View testID="muted">
               <Icon name="notifications-off-outline" size={18} tone="quiet" />
             </View>

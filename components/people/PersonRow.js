@@ -5,7 +5,7 @@ import { useSelector } from "react-redux";
 
 import { ageOn, nextBirthday } from "../../domain/age.js";
 import { countdownText, spokenAge, turningText } from "../../i18n/phrases.js";
-import { selectFormats, selectToday } from "../../store/selectors.js";
+import { selectFormats, selectIsMuted, selectToday } from "../../store/selectors.js";
 import { palette, space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
 import { cardStyles } from "../ui/Card.js";
@@ -19,6 +19,7 @@ function PersonRow({ person, onOpen }) {
   const today = useSelector(selectToday);
   const formats = useSelector(selectFormats);
   const isMarked = useSelector((state) => state.session.markedId === person.id);
+  const isMuted = useSelector((state) => selectIsMuted(state, person));
   const age = ageOn(person.birthDate, today);
   const birthday = nextBirthday(person.birthDate, today);
   const isToday = birthday.daysLeft === 0;
@@ -31,7 +32,7 @@ function PersonRow({ person, onOpen }) {
       countdown: countdownText(t, birthday.daysLeft),
     }),
     `${turns}, ${date}`,
-    !person.remindersOn && t("reminders.off"),
+    isMuted && t("reminders.off"),
   ];
 
   return (

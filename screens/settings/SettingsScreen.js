@@ -4,6 +4,7 @@ import { useDispatch, useSelector } from "react-redux";
 import BackupRows from "../../components/backup/BackupRows.js";
 import StorageBanner from "../../components/notices/StorageBanner.js";
 import BlockedBanner from "../../components/notices/BlockedBanner.js";
+import StuckBanner from "../../components/notices/StuckBanner.js";
 import NextReminderRow from "../../components/settings/NextReminderRow.js";
 import SystemSwitches from "../../components/settings/SystemSwitches.js";
 import TimeRow from "../../components/settings/TimeRow.js";
@@ -27,6 +28,7 @@ export default function SettingsScreen({ navigation }) {
   const settings = useSelector(selectSettings);
   const formats = useSelector(selectFormats);
   const isBlocked = useSelector(selectIsBlocked);
+  const isStuck = useSelector((state) => state.schedule.isStuck);
   const setUntil = useSelector((state) => state.schedule.setUntil);
   const change = (name) => (value) => dispatch(settingsChanged({ [name]: value }));
 
@@ -35,7 +37,7 @@ export default function SettingsScreen({ navigation }) {
       <ScreenHeader title={t("settings.title")} />
       <ScrollBody>
         <StorageBanner />
-        {isBlocked && <BlockedBanner />}
+        {isBlocked ? <BlockedBanner /> : isStuck && <StuckBanner />}
         <Section
           title={t("settings.section")}
           footnote={setUntil && t("settings.setUntil", { date: formats.date(setUntil) })}
@@ -56,7 +58,10 @@ export default function SettingsScreen({ navigation }) {
             />
           </RowGroup>
         </Section>
-        <Section title={t("settings.early")} intro={t("settings.alwaysTwo")}>
+        <Section
+          title={t("settings.early")}
+          intro={t(settings.enabled ? "settings.alwaysTwo" : "settings.noneCome")}
+        >
           <ChoiceList
             label={t("settings.early")}
             choices={EARLY_OFFSETS}
