@@ -1,6 +1,6 @@
 import { useImperativeHandle } from "react";
 import { useTranslation } from "react-i18next";
-import { Platform, StyleSheet, View } from "react-native";
+import { StyleSheet, View } from "react-native";
 
 import { EARLIEST_BIRTH_DATE } from "../../domain/input/birthDate.js";
 import { entryFor } from "../../domain/input/dateEntry.js";
@@ -55,7 +55,6 @@ export default function DateBoxes({
               invalid={box === invalidBox}
               inputMode="numeric"
               autoComplete="off"
-              selectTextOnFocus={Platform.OS !== "web"}
               // The iPhone's number pad has no such key, and gets a button above it.
               enterKeyHint={isLast ? "done" : "next"}
               inputAccessoryViewButtonLabel={t(isLast ? "action.save" : "action.next")}

@@ -1,4 +1,5 @@
 import { useEffect, useRef, useState } from "react";
+import { Platform } from "react-native";
 import { useSelector } from "react-redux";
 
 import {
@@ -12,6 +13,8 @@ import { watchScreenReader } from "../../services/accessibility";
 import { selectFormats } from "../../store/selectors.js";
 
 const SAME_EDIT_MS = 100;
+// Android reports any empty input as Backspace, and keyboards send one straight after a focus or a key.
+const PHANTOM_BACKSPACE_MS = Platform.OS === "android" ? 300 : 0;
 
 /** Android collapses a selection as the first step of replacing it, and reports that too. */
 function selectionBefore(selections) {
@@ -29,19 +32,21 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
   // Focus events come before the render that follows a change.
   const current = useRef(entry);
   const reported = useRef({});
+  const stirredAt = useRef(-Infinity);
   const [hasScreenReader, setHasScreenReader] = useState(false);
   useEffect(() => watchScreenReader(setHasScreenReader), []);
   useEffect(() => void (current.current = entry), [entry]);
 
-  const focus = (box = order[0]) => inputs.current[box].focus();
-
-  /** Focuses a box that is being carried on with, so its text is not selected. */
-  function resume(box) {
+  // Not `selectTextOnFocus`, which Android can apply after the first digit.
+  function focusFrom(start, box) {
     const input = inputs.current[box];
     const { length } = current.current.parts[box];
     input.focus();
-    (input.setSelectionRange ?? input.setSelection)?.call(input, length, length);
+    (input.setSelectionRange ?? input.setSelection)?.call(input, Math.min(start, length), length);
   }
+  const focus = (box = order[0]) => focusFrom(0, box);
+  /** Focuses a box that is being carried on with, so its text is not selected. */
+  const resume = (box) => focusFrom(Infinity, box);
 
   function change(next) {
     if (next === current.current) return;
@@ -53,6 +58,7 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
     const { parts, run } = current.current;
     const { inserted, selections = [] } = reported.current;
     reported.current = {};
+    stirredAt.current = performance.now();
     // A quick typist's next key can reach a phone's box before our last change has.
     const before = run?.box === box && text.slice(0, -1) === run.text ? run.text : parts[box];
     const selected = selectionBefore(selections.filter((each) => each.within === box + before));
@@ -84,10 +90,12 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
 
   function handleKey(box, event) {
     const { key, shiftKey } = event.nativeEvent;
+    const goesBack =
+      key === "Backspace" &&
+      !current.current.parts[box] &&
+      performance.now() - stirredAt.current >= PHANTOM_BACKSPACE_MS;
     const target =
-      key === "Tab" && !shiftKey
-        ? goOn(box)
-        : key === "Backspace" && !current.current.parts[box] && order[order.indexOf(box) - 1];
+      key === "Tab" && !shiftKey ? goOn(box) : goesBack && order[order.indexOf(box) - 1];
     if (!target) return;
     // In a browser, the same key press would go on to act on the box that it moves to.
     event.preventDefault?.();
@@ -106,7 +114,8 @@ export function useDateBoxes({ entry, latest, onChange, onSubmit }) {
     onSelectionChange: ({ nativeEvent }) => handleSelection(box, nativeEvent),
     onKeyPress: (event) => handleKey(box, event),
     onFocus: (event) => {
-      // react-native-web selects after a timeout, by when a fast typist's next digit is in the box.
+      stirredAt.current = performance.now();
+      // In a browser, a click selects the text too.
       event?.target?.select?.();
       change(focusBox(current.current, box));
     },

@@ -210,6 +210,37 @@ test("keys that outrun the app's changes to a box are not lost", async () => {
   expect(boxes()).toEqual(["04", "15", ""]);
 });
 
+test("only on Android is a Backspace straight after a focus or a digit taken for the keyboard's own", async () => {
+  const backspace = () =>
+    fireEvent(field("Day"), "keyPress", { nativeEvent: { key: "Backspace" } });
+  await openForm();
+  type("Month", "4");
+  for (const stir of [
+    () => fireEvent(field("Day"), "focus"),
+    () => ["1", ""].forEach((text) => type("Day", text)),
+  ]) {
+    await wait(1000);
+    stir();
+    backspace();
+    expect(focusedLabel()).toBe(isAndroid ? "Day" : "Month");
+  }
+  await wait(1000);
+  backspace();
+  expect(focusedLabel()).toBe("Month");
+});
+
+test("the app selects a box's text as it moves there, and leaves nothing for the system to select later", async () => {
+  const setSelection = (TextInput.prototype.setSelection = jest.fn());
+  await openEditor(MIA);
+  type("Month", "4");
+  expect([focusedLabel(), setSelection.mock.calls]).toEqual(["Day", [[0, 2]]]);
+  // With this prop, Android selects at the box's next layout, which the first digit can cause.
+  const isSelectedLate = field("Day").props.selectTextOnFocus;
+  type("Day", "2");
+  type("Day", isSelectedLate ? "5" : "25");
+  expect(boxes()).toEqual(["04", "25", "2018"]);
+});
+
 test("an edit stores only what it changed", async () => {
   const app = await openApp({ people: [MIA] });
   await press(/^Mia/);
