@@ -1,15 +1,16 @@
-import { KeyboardAvoidingView, StyleSheet, View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { palette, sizes, space } from "../../theme/index.js";
 import Toast from "../notices/Toast.js";
+import AboveKeyboard from "./AboveKeyboard.js";
 
 /** Keeps its content clear of the system bars and the keyboard. `floating` lies over its foot. */
 export default function Screen({ footer, floating, children }) {
   const { top, bottom } = useSafeAreaInsets();
   return (
     <View role="main" style={[styles.screen, { paddingTop: top, paddingBottom: bottom }]}>
-      <KeyboardAvoidingView behavior="padding" style={styles.fill}>
+      <AboveKeyboard>
         <View style={styles.fill}>
           {children}
           <View style={styles.floating}>
@@ -18,7 +19,7 @@ export default function Screen({ footer, floating, children }) {
           </View>
         </View>
         {footer && <View style={styles.footer}>{footer}</View>}
-      </KeyboardAvoidingView>
+      </AboveKeyboard>
     </View>
   );
 }

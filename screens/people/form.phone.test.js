@@ -1,6 +1,13 @@
 import DateTimePicker, { DateTimePickerAndroid } from "@react-native-community/datetimepicker";
 import { act, fireEvent, screen } from "@testing-library/react-native";
-import { AccessibilityInfo, Modal, TextInput } from "react-native";
+import {
+  AccessibilityInfo,
+  DeviceEventEmitter,
+  Keyboard,
+  KeyboardAvoidingView,
+  Modal,
+  TextInput,
+} from "react-native";
 
 import { savePerson } from "../../store/peopleActions.js";
 import { tapReminder } from "../../testing/notificationCenter.js";
@@ -239,6 +246,21 @@ test("the app selects a box's text as it moves there, and leaves nothing for the
   type("Day", "2");
   type("Day", isSelectedLate ? "5" : "25");
   expect(boxes()).toEqual(["04", "25", "2018"]);
+});
+
+test("a form that opens with the keyboard up keeps Save above it, until the keyboard goes", async () => {
+  const emit = (name, event) => act(async () => DeviceEventEmitter.emit(name, event));
+  await openApp({ people: [MIA] });
+  await emit("keyboardDidShow", { endCoordinates: { screenY: 500, height: 300 } });
+  expect(Keyboard.isVisible()).toBe(true);
+  await press("Add");
+  const [view] = screen.UNSAFE_getAllByType(KeyboardAvoidingView).at(-1).children;
+  await act(() =>
+    view.props.onLayout({ persist() {}, nativeEvent: { layout: { y: 40, height: 740 } } }),
+  );
+  expect(screen.getByTestId("keyboard-room")).toHaveStyle({ height: 280 });
+  await emit("keyboardDidHide");
+  expect(screen.queryByTestId("keyboard-room")).toBeNull();
 });
 
 test("an edit stores only what it changed", async () => {
