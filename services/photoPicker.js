@@ -34,5 +34,4 @@ export const PHOTO_SOURCES = {
   },
   // The system's picker hands over one photo, and needs no permission for that.
   library: async () => outcome(await ImagePicker.launchImageLibraryAsync(PICKER_OPTIONS)),
-  interrupted: async () => outcome(await ImagePicker.getPendingResultAsync()),
 };

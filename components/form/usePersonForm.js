@@ -39,7 +39,7 @@ export function usePersonForm(person, parkedDraft) {
   // Errors that are quiet while typing show once their field is left or Save is pressed.
   const [finished, setFinished] = useState({});
   const [saveError, setSaveError] = useState();
-  const photo = usePhotoDraft(opened?.photoPath ?? null, draft);
+  const photo = usePhotoDraft(opened?.photoPath ?? null, draft, Boolean(parkedDraft));
   const idBeingSaved = useRef(null);
 
   // Travelling west can put a saved date after today. That must not block other edits.

@@ -9,9 +9,10 @@ import { PHOTO_SOURCES, shrinkPhoto } from "../../services/photoPicker.js";
 const discard = (uri) => uri && discardTemporary(uri).catch(() => {});
 
 /** The form's photo. A new one stays a temporary file until `keep`, so Cancel leaves nothing. */
-export function usePhotoDraft(savedPath, draftToPark) {
+export function usePhotoDraft(savedPath, draftToPark, wasInterrupted) {
   const [shown, setShown] = useState({ path: savedPath });
-  const [status, setStatus] = useState({});
+  // Android does not hand over a photo once it has killed the app that asked for it.
+  const [status, setStatus] = useState(wasInterrupted ? { error: { cause: "photoLost" } } : {});
   // What Save should store. It is ahead of `shown` while a photo is still being shrunk.
   const chosen = useRef(shown);
   const picking = useRef(null);

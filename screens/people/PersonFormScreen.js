@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useRef, useState } from "react";
+import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -30,11 +30,6 @@ export default function PersonFormScreen({ navigation, route }) {
   const [added, setAdded] = useState(0);
   const { leave, question } = useLeaving(form.isChanged);
   const { targetRef, scrollProps } = useKeepInView(() => fields.current?.isEnteringDate());
-
-  const collectPhoto = useEffectEvent(() => form.photo.pick("interrupted"));
-  useEffect(() => {
-    if (parkedDraft) collectPhoto();
-  }, [parkedDraft]);
 
   async function save(afterwards) {
     const { saved, field, error } = await form.submit();

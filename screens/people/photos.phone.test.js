@@ -10,7 +10,6 @@ jest.mock("expo-image-picker", () => ({
   requestCameraPermissionsAsync: jest.fn(async () => ({ granted: true })),
   launchCameraAsync: jest.fn(),
   launchImageLibraryAsync: jest.fn(),
-  getPendingResultAsync: jest.fn(),
 }));
 
 // A file here is just its upright size.
@@ -127,7 +126,7 @@ test("a photo is found after an update moves the app's folder", async () => {
   ]);
 });
 
-test("only Android, which can kill the app behind the camera, brings the form back", async () => {
+test("only Android, which can kill the app behind the camera, brings the form back and asks again", async () => {
   await openApp();
   await press("Add");
   type("Name", "Noah");
@@ -136,11 +135,13 @@ test("only Android, which can kill the app behind the camera, brings the form ba
   await press("Take photo");
   screen.unmount();
 
-  offer(ImagePicker.getPendingResultAsync, { width: 10, height: 10 });
   await openApp();
   expect(phone.storage.has("birthdays/parkedDraft")).toBe(false);
   if (!isAndroid) return expect(screen.queryByText("New person")).toBeNull();
   expect(field("Name").props.defaultValue).toBe("Noah");
+  expect(screen.getByText(/Take or choose it again/)).toBeOnTheScreen();
+  offer(ImagePicker.launchCameraAsync, { width: 10, height: 10 });
+  await press("Take photo");
   await press("Save");
   expect(storedData("people")).toMatchObject([
     { name: "Noah", birthDate: "2021-03-16", photoPath: expect.any(String) },
