@@ -65,6 +65,7 @@ module.exports = {
     "./plugins/withoutPush.js",
     ["expo-notifications", { icon: "./assets/notification-icon.png", color: ACCENT_COLOR }],
     "expo-background-task",
+    "./plugins/withGradleMemory.js",
     // Built with Xcode 27, an app without scenes stops at launch on iOS 27.
     ["expo-build-properties", { ios: { enableSceneSupport: true } }],
     ["expo-localization", { supportedLocales: LANGUAGES, supportsRTL: false }],

@@ -15,7 +15,7 @@ function introspect(variant) {
       .filter(({ $ }) => ($["tools:node"] === "remove") === removed)
       .map(({ $ }) => $["android:name"].split(".").at(-1))
       .sort();
-  return { config, ios, manifest, kept: permissions(false), removed: permissions(true) };
+  return { config, android, ios, manifest, kept: permissions(false), removed: permissions(true) };
 }
 
 describe("the release configuration", () => {
@@ -57,6 +57,12 @@ describe("the release configuration", () => {
         android: { app_name: appName },
       });
     }
+  });
+
+  test("gives Gradle the memory for a release build", () => {
+    expect(
+      release.android.gradleProperties.filter(({ key }) => key === "org.gradle.jvmargs"),
+    ).toMatchObject([{ value: "-Xmx4g -XX:MaxMetaspaceSize=1g" }]);
   });
 
   test("has its own pictures", () => {
