@@ -1,7 +1,7 @@
 import { STORAGE_PATIENCE_MS } from "../services/storage/inTime.js";
 import { filesIn, PHOTOS, SECOND_COPY } from "../testing/fileSystem.js";
 import formatOne from "../testing/format-1.json";
-import { launch, newStore, seed, setNow, settle } from "../testing/launch.js";
+import { launch, seed, setNow, settle } from "../testing/launch.js";
 import { createMemoryScheduler } from "../testing/memoryScheduler.js";
 import { family, MIA, person } from "../testing/people.js";
 import { failOn, phone, repair, storedData, wipeStorage } from "../testing/phone.js";
@@ -10,6 +10,7 @@ import { deletePeople, erasePeople, restorePeople } from "./peopleActions.js";
 import { sortChosen } from "./slices/listPrefsSlice.js";
 import { peopleErased } from "./slices/peopleSlice.js";
 import { settingsChanged } from "./slices/reminderSettingsSlice.js";
+import { createAppStore } from "./store.js";
 
 const PEOPLE = "birthdays/people";
 const NOAH = person("Noah", "2021-03-16");
@@ -322,7 +323,7 @@ describe("a write that does not settle", () => {
 
 test("a read that does not settle ends as unreadable, not as an endless launch", async () => {
   phone.interfere = (_call, key) => key === PEOPLE && new Promise(() => {});
-  const app = newStore(scheduler);
+  const app = createAppStore(scheduler);
   app.dispatch(enterForeground());
   await settle(STORAGE_PATIENCE_MS);
   expect(app.getState().storage).toMatchObject({

@@ -1,5 +1,7 @@
 import { configureStore, createListenerMiddleware } from "@reduxjs/toolkit";
 
+import { registerBackgroundRenewal } from "../services/reminders/backgroundRenewal";
+import { createReminderEngine } from "../services/reminders/engine.js";
 import { startListeners } from "./listeners.js";
 import { createPersistence } from "./persistence.js";
 import { startReminderListeners } from "./reminderListeners.js";
@@ -12,7 +14,11 @@ import schedule from "./slices/scheduleSlice.js";
 import session from "./slices/sessionSlice.js";
 import storage from "./slices/storageSlice.js";
 
-export function createAppStore(reminderEngine) {
+/** Once for each process, at module scope, since the system runs the background task with no screens. */
+export function createAppStore(scheduler) {
+  const reminderEngine = createReminderEngine(scheduler);
+  registerBackgroundRenewal(reminderEngine);
+
   const listeners = createListenerMiddleware();
   const effects = {};
   const store = configureStore({

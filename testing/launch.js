@@ -1,5 +1,3 @@
-import { registerBackgroundRenewal } from "../services/reminders/backgroundRenewal.js";
-import { createReminderEngine } from "../services/reminders/engine.js";
 import { enterForeground, readDevice } from "../store/lifecycle.js";
 import { LAUNCH_GRACE_MS } from "../store/listeners.js";
 import { savePerson } from "../store/peopleActions.js";
@@ -17,20 +15,13 @@ export const setNow = (text) => jest.setSystemTime(new Date(text));
 export const seed = (records) =>
   storageEntries(records).forEach((entry) => phone.storage.set(...entry));
 
-/** A new process, as index.js starts it. */
-export function newStore(scheduler) {
-  const engine = createReminderEngine(scheduler);
-  registerBackgroundRenewal(engine);
-  return createAppStore(engine);
-}
-
 /** The system's turn to run the task. The stand-in phone has no network. */
 export const runBackgroundTask = async () =>
   !backgroundTaskNeedsNetwork() && phone.backgroundTask();
 
 /** Starts the app without its screens. `run` dispatches an action and waits for what follows. */
 export async function launch(scheduler) {
-  const store = newStore(scheduler);
+  const store = createAppStore(scheduler);
   async function run(action) {
     const result = store.dispatch(action);
     await settle(CHANGE_GRACE_MS);

@@ -5,7 +5,8 @@ import App from "../App.js";
 import { scheduler } from "../services/reminders/scheduler.js";
 import { LAUNCH_GRACE_MS } from "../store/listeners.js";
 import { CHANGE_GRACE_MS } from "../store/reminderListeners.js";
-import { newStore, seed, settle } from "./launch.js";
+import { seed, settle } from "./launch.js";
+import { createAppStore } from "../store/store.js";
 
 export const wait = (ms = CHANGE_GRACE_MS) => act(() => settle(ms));
 
@@ -35,7 +36,7 @@ export async function openApp(records = {}, appState = "active") {
   AppState.currentState = appState;
 
   seed(records);
-  const store = newStore(scheduler);
+  const store = createAppStore(scheduler);
   render(<App store={store} />);
   await wait(LAUNCH_GRACE_MS);
 

@@ -7,9 +7,10 @@ import { scheduler } from "../services/reminders/scheduler.js";
 import { deletePeople, restorePeople, switchReminders } from "../store/peopleActions.js";
 import { settingsChanged } from "../store/slices/reminderSettingsSlice.js";
 import { DAY_MS, dueBetween } from "./dueReminders.js";
-import { launch, newStore, runBackgroundTask, seed, settle } from "./launch.js";
+import { launch, runBackgroundTask, seed, settle } from "./launch.js";
 import { boot, deliverDue, instantOf } from "./notificationCenter.js";
 import { phone } from "./phone.js";
+import { createAppStore } from "../store/store.js";
 
 const HOUR_MS = 3_600_000;
 const RETRIES_MS = 15 * STALL_MS;
@@ -88,7 +89,7 @@ export async function createWorld(relatives, earlyOffsetDays = 3) {
     async switchOffFor(hours) {
       await skip(hours);
       boot();
-      newStore(scheduler);
+      createAppStore(scheduler);
       await runBackgroundTask();
       app = await launch(scheduler);
     },

@@ -26,7 +26,6 @@ async function renewFromStorage(engine) {
   return isDone && !records.some(({ problem }) => gaveDefaults(problem)) ? Success : Failed;
 }
 
-/** Call it at module scope, because the system runs the task without mounting the app. */
 export function registerBackgroundRenewal(engine) {
   TaskManager.defineTask(TASK_NAME, () => renewFromStorage(engine));
   // Best effort: the system may refuse, and opening the app renews the plan anyway.

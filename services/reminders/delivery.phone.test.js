@@ -73,6 +73,22 @@ describe.each([
   });
 });
 
+test("one that an iPhone showed by the wall clock after a flight east is not delivered again", async () => {
+  await startAt("2025-05-09T12:00");
+  phone.zone = "Europe/Berlin";
+  passTo("2025-05-10T04:00");
+  await launch(scheduler);
+  expect(shown()).toEqual(["Mia turns 7 today"]);
+});
+
+test("a late one is taken from the system before the app shows it", async () => {
+  const app = await startAt("2025-05-10T08:00");
+  setNow("2025-05-10T09:30-04:00");
+  phone.interfere = (call) => void (call === "schedule" && deliverDue());
+  await app.foreground();
+  expect(shown()).toEqual(["Mia turns 7 today"]);
+});
+
 test("a reminder whose time was past when it was first planned is skipped", async () => {
   const app = await startAt("2025-05-10T10:00", { people: [NOAH] });
   await app.save(MIA);
