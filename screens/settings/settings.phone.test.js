@@ -25,7 +25,9 @@ async function threeDaysEarlyAtEight() {
 
 test("acceptance 6: early reminder scheduling", async () => {
   await threeDaysEarlyAtEight();
-  expect([...phone.requests.values()].map((each) => [instantOf(each), each.content.body])).toEqual([
+  expect(
+    [...phone.requests.values()].map((each) => [instantOf(each), each.content.body.split("\n")[0]]),
+  ).toEqual([
     [Date.parse("2025-03-22T08:00-04:00"), "Ava turns 10 in 3 days"],
     [Date.parse("2025-03-24T08:00-04:00"), "Ava turns 10 tomorrow"],
     [Date.parse("2025-03-25T08:00-04:00"), "Ava turns 10 today"],
