@@ -1,6 +1,7 @@
 import { systemSwitches } from "../services/systemSettings";
 import {
   selectActivePeople,
+  selectCelebrated,
   selectCountInNoBackup,
   selectPermission,
   selectSettings,
@@ -24,7 +25,10 @@ const NOTICES = {
     systemSwitches().length > 0 &&
     selectPermission(state) === "granted" &&
     expectsReminders(state),
-  backup: (state) => !state.hints.backupDismissed && selectCountInNoBackup(state) >= WORTH_A_BACKUP,
+  backup: (state) =>
+    !state.hints.backupDismissed &&
+    selectCountInNoBackup(state) >= WORTH_A_BACKUP &&
+    selectCelebrated(state).length === 0,
 };
 
 /** The name of the one notice that the list shows, if any. */

@@ -41,8 +41,11 @@ export const selectSortedPeople = derive(
   sortPeople,
 );
 
-export const selectBirthdaysToday = derive([selectSortedPeople, selectToday], (people, today) =>
-  people.filter(({ birthDate }) => nextBirthday(birthDate, today).daysLeft === 0),
+/** Someone whose own reminders are off, as a relative who has died, is not celebrated. */
+export const selectCelebrated = derive([selectSortedPeople, selectToday], (people, today) =>
+  people.filter(
+    ({ birthDate, remindersOn }) => remindersOn && nextBirthday(birthDate, today).daysLeft === 0,
+  ),
 );
 
 export const selectShownPeople = derive([selectSortedPeople, selectSearchText], searchPeople);

@@ -71,6 +71,8 @@ export const typeScale = {
   // Pinned parts grow less, to leave room for what scrolls.
   button: ["semibold", 17, 22, 1.4],
   compact: ["semibold", 15, 20, 1.3],
+  small: ["semibold", 14, 18, 1.3],
+  today: ["semibold", 15, 20, 1.6],
   label: ["bold", 16, 22],
   strong: ["semibold", 16, 22],
   input: ["medium", 17, 24],

@@ -1,21 +1,21 @@
 import { useSelector } from "react-redux";
 
 import { selectListNotice } from "../../store/listNotice.js";
-import BackupBanner from "./BackupBanner.js";
+import BackupSuggestion from "./BackupSuggestion.js";
 import BlockedBanner from "./BlockedBanner.js";
 import StorageBanner from "./StorageBanner.js";
 import StuckBanner from "./StuckBanner.js";
-import SwitchesBanner from "./SwitchesBanner.js";
+import SwitchesSuggestion from "./SwitchesSuggestion.js";
 
 // As functions, so that the launch evaluates only the one that it shows.
-const BANNERS = {
+const NOTICES = {
   storage: () => <StorageBanner />,
   blocked: () => <BlockedBanner />,
   stuck: () => <StuckBanner />,
-  switches: () => <SwitchesBanner />,
-  backup: () => <BackupBanner />,
+  switches: () => <SwitchesSuggestion />,
+  backup: () => <BackupSuggestion />,
 };
 
 export default function ListNotice() {
-  return BANNERS[useSelector(selectListNotice)]?.() ?? null;
+  return NOTICES[useSelector(selectListNotice)]?.() ?? null;
 }

@@ -2,21 +2,30 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
-import { selectBirthdaysToday, selectSortMode } from "../../store/selectors.js";
+import { selectListNotice } from "../../store/listNotice.js";
+import { selectCelebrated, selectSortedPeople, selectSortMode } from "../../store/selectors.js";
 import { space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
 import Card, { cardStyles } from "../ui/Card.js";
 
-/** Sorted by birthday, today's are at the top anyway. */
+/** Whether the first thing on the list is the row of the only person to celebrate. */
+function isSaidByFirstRow(state) {
+  const [first, second] = selectCelebrated(state);
+  return (
+    selectSortMode(state) === "birthday" &&
+    !second &&
+    first === selectSortedPeople(state)[0] &&
+    !selectListNotice(state)
+  );
+}
+
 export default function TodayLine() {
   const { t } = useTranslation();
-  const people = useSelector(
-    (state) => selectSortMode(state) !== "birthday" && selectBirthdaysToday(state),
-  );
-  if (!people.length) return null;
+  const people = useSelector(selectCelebrated);
+  if (useSelector(isSaidByFirstRow) || people.length === 0) return null;
   return (
     <Card style={[cardStyles.warm, styles.line]}>
-      <AppText variant="action" numberOfLines={2}>
+      <AppText variant="today">
         {t("list.today", { names: people.map(({ name }) => name).join(t("list.comma")) })}
       </AppText>
     </Card>

@@ -22,8 +22,8 @@ const SortSheet = laterScreen("SortSheet");
 
 const HEADER = (
   <>
-    <ListNotice />
     <TodayLine />
+    <ListNotice />
   </>
 );
 
