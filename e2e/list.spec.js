@@ -81,6 +81,29 @@ test("a row gives the age being turned and the date, and a birthday is an occasi
   await expect(page.getByText("Next birthday")).toHaveCount(0);
 });
 
+test("someone whose own reminders are off is remembered, not celebrated", async ({ app, page }) => {
+  await app.open({
+    people: [MIA, person("Uncle Bob", "1947-03-15", { remindersOn: false })],
+    listPrefs: { sortMode: "name" },
+  });
+  await expect(app.row("Born 78 years ago today")).toHaveCSS(
+    "background-color",
+    "rgb(255, 255, 255)",
+  );
+  await app.tap(app.row("Uncle Bob"));
+  await expect(app.text("Born 78 years ago today")).toBeVisible();
+  await expect(page.getByText(/🎂|is 78 today/)).toHaveCount(0);
+});
+
+test("a baby's months stand out, and a row's date stays on one line", async ({ app, page }) => {
+  await page.setViewportSize({ width: 320, height: 640 });
+  await app.setTextScale(2);
+  await app.open({ people: [person("Ivy", "2025-02-10")] });
+  await expect(app.text("1 m")).toHaveCSS("color", "rgb(9, 43, 86)");
+  await expect(app.text("0 y")).toHaveCSS("color", "rgb(90, 104, 136)");
+  expect((await app.text("Feb 10").boundingBox()).height).toBe(40);
+});
+
 test("Undo brings someone back to their Manual place, and the toast covers no button", async ({
   app,
   page,

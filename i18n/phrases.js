@@ -23,6 +23,12 @@ const isBornToday = ({ turning, daysLeft }) => turning === 0 && daysLeft === 0;
 export const turningText = (t, birthday, key, values) =>
   isBornToday(birthday) ? t("person.bornToday") : t(key, { count: birthday.turning, ...values });
 
+/** On the birthday of someone whose own reminders are off, who may have died. Otherwise nothing. */
+export const remembranceText = (t, person, birthday) =>
+  birthday.daysLeft === 0 && !person.remindersOn
+    ? turningText(t, birthday, "person.bornYearsAgo")
+    : undefined;
+
 export const turnsText = (t, birthday) =>
   turningText(t, birthday, `form.turns.${byDistance(birthday.daysLeft)}`, {
     days: birthday.daysLeft,

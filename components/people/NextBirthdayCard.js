@@ -3,7 +3,7 @@ import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import { longestWordIn } from "../../domain/names.js";
-import { countdownText, turningText } from "../../i18n/phrases.js";
+import { countdownText, remembranceText, turningText } from "../../i18n/phrases.js";
 import { selectFormats } from "../../store/selectors.js";
 import { space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
@@ -16,14 +16,17 @@ const DISC = 76;
 const WORDS_WIDTH = 170;
 const LETTER_WIDTH = 16;
 
-export default function NextBirthdayCard({ name, birthday }) {
+export default function NextBirthdayCard({ person, birthday }) {
   const { t } = useTranslation();
   const formats = useSelector(selectFormats);
   const isToday = birthday.daysLeft === 0;
+  const { name } = person;
+  const remembrance = remembranceText(t, person, birthday);
+  const isCelebrated = isToday && !remembrance;
   const needed = Math.max(WORDS_WIDTH, isToday ? longestWordIn(name) * LETTER_WIDTH : 0);
-  const hasDisc = useTextRoom(2 * space.gutter + 3 * space.base + DISC) >= needed;
+  const hasDisc = !remembrance && useTextRoom(2 * space.gutter + 3 * space.base + DISC) >= needed;
   return (
-    <Card accessible style={[styles.card, isToday && cardStyles.warm]}>
+    <Card accessible style={[styles.card, isCelebrated && cardStyles.warm]}>
       {hasDisc && (
         <IconDisc
           name="gift"
@@ -38,10 +41,11 @@ export default function NextBirthdayCard({ name, birthday }) {
           </AppText>
         )}
         <AppText variant={isToday ? "figure" : "hero"}>
-          {turningText(t, birthday, isToday ? "person.isToday" : "person.turns", { name })}
+          {remembrance ??
+            turningText(t, birthday, isToday ? "person.isToday" : "person.turns", { name })}
         </AppText>
         {!isToday && <AppText variant="title">{countdownText(t, birthday.daysLeft)}</AppText>}
-        <AppText variant="secondary" tone={isToday ? "warmInk" : "quiet"}>
+        <AppText variant="secondary" tone={isCelebrated ? "warmInk" : "quiet"}>
           {formats.dateWithWeekday(birthday.date)}
         </AppText>
       </View>

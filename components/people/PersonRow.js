@@ -4,7 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import { ageOn, nextBirthday } from "../../domain/age.js";
-import { countdownText, spokenAge, turningText } from "../../i18n/phrases.js";
+import { countdownText, remembranceText, spokenAge, turningText } from "../../i18n/phrases.js";
 import { selectFormats, selectIsMuted, selectToday } from "../../store/selectors.js";
 import { palette, space } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
@@ -22,16 +22,17 @@ function PersonRow({ person, onOpen }) {
   const isMuted = useSelector((state) => selectIsMuted(state, person));
   const age = ageOn(person.birthDate, today);
   const birthday = nextBirthday(person.birthDate, today);
-  const isToday = birthday.daysLeft === 0;
+  const isCelebrated = birthday.daysLeft === 0 && person.remindersOn;
+  const remembrance = remembranceText(t, person, birthday);
   const turns = turningText(t, birthday, "person.turns");
   const date = formats.dayAndMonth(birthday.date);
   const spoken = [
     t("list.spokenRow", {
       name: person.name,
       age: spokenAge(t, age),
-      countdown: countdownText(t, birthday.daysLeft),
+      countdown: remembrance ?? countdownText(t, birthday.daysLeft),
     }),
-    `${turns}, ${date}`,
+    !remembrance && `${turns}, ${date}`,
     isMuted && t("reminders.off"),
   ];
 
@@ -40,16 +41,26 @@ function PersonRow({ person, onOpen }) {
       testID="person-row"
       aria-label={spoken.filter(Boolean).join(". ")}
       onPress={() => onOpen(person.id)}
-      style={[cardStyles.card, styles.row, isToday && cardStyles.warm, isMarked && styles.marked]}
+      style={[
+        cardStyles.card,
+        styles.row,
+        isCelebrated && cardStyles.warm,
+        isMarked && styles.marked,
+      ]}
     >
       <PersonLine person={person}>
         <View style={styles.details}>
           <ShortAge age={age} />
-          <CountdownPill daysLeft={birthday.daysLeft} />
+          {!remembrance && <CountdownPill daysLeft={birthday.daysLeft} />}
         </View>
-        <AppText variant="secondary" tone={isToday ? "warmInk" : "quiet"}>
-          {`${turns} · ${date}`}
-        </AppText>
+        {/* In pieces, so that the date moves to the next line whole. */}
+        <View style={styles.pieces}>
+          {(remembrance ? [remembrance] : [`${turns} ·\u00a0`, date]).map((piece) => (
+            <AppText key={piece} variant="secondary" tone={isCelebrated ? "warmInk" : "quiet"}>
+              {piece}
+            </AppText>
+          ))}
+        </View>
       </PersonLine>
     </Touchable>
   );
@@ -60,6 +71,7 @@ export default memo(PersonRow);
 const styles = StyleSheet.create({
   row: { paddingHorizontal: space.snug, paddingVertical: space.tight },
   marked: { outlineWidth: 2, outlineStyle: "solid", outlineColor: palette.accent },
+  pieces: { flexDirection: "row", flexWrap: "wrap" },
   details: {
     flexDirection: "row",
     flexWrap: "wrap",

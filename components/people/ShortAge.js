@@ -4,16 +4,17 @@ import { StyleSheet, View } from "react-native";
 import { shortAgeParts } from "../../i18n/phrases.js";
 import AppText from "../ui/AppText.js";
 
-/** The years stand out from the months and days, and no number is parted from its unit. */
+/** The first unit that is not zero stands out, and no number is parted from its unit. */
 export default function ShortAge({ age, variants = ["years", "secondary"], style }) {
   const { t } = useTranslation();
+  const lead = age.years > 0 ? 0 : age.months > 0 ? 1 : 2;
   return (
     <View style={[styles.age, style]}>
       {shortAgeParts(t, age).map((part, index) => (
         <AppText
           key={index}
-          variant={variants[index === 0 ? 0 : 1]}
-          tone={index === 0 ? "ink" : "quiet"}
+          variant={variants[index === lead ? 0 : 1]}
+          tone={index === lead ? "ink" : "quiet"}
         >
           {part}
         </AppText>

@@ -50,7 +50,7 @@ export default function PersonScreen({ navigation, route }) {
         <Section title={t("person.exactAge")}>
           <AgeCard age={ageOn(person.birthDate, today)} />
         </Section>
-        <NextBirthdayCard name={person.name} birthday={nextBirthday(person.birthDate, today)} />
+        <NextBirthdayCard person={person} birthday={nextBirthday(person.birthDate, today)} />
         {person.notes.trim() !== "" && (
           <Section title={t("form.notes")}>
             <Card>
