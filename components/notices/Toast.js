@@ -4,11 +4,17 @@ import { StyleSheet, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
 import { undo } from "../../store/peopleActions.js";
-import { palette, shadow, sizes, space } from "../../theme/index.js";
+import { toastExpired } from "../../store/slices/sessionSlice.js";
+import { palette, shadow, sizes, space, typeScale } from "../../theme/index.js";
+import { useTextScale } from "../../theme/textScale";
 import AppText from "../ui/AppText.js";
-import Card from "../ui/Card.js";
+import { cardStyles } from "../ui/Card.js";
 import Icon from "../ui/Icon.js";
 import PlainButton from "../ui/PlainButton.js";
+import Touchable from "../ui/Touchable.js";
+
+// Room for a long surname. With less, Undo goes below.
+const MESSAGE_WIDTH = 180;
 
 /** Each screen has one at its foot, and the one in front shows the toast. */
 export default function Toast() {
@@ -16,19 +22,27 @@ export default function Toast() {
   const dispatch = useDispatch();
   const isFocused = useIsFocused();
   const toast = useSelector((state) => isFocused && state.session.toast);
+  const textScale = Math.min(useTextScale(), typeScale.compact[3]);
 
   return (
     <View role="status" style={styles.passive}>
       {toast && (
-        <Card style={[styles.toast, !toast.undo && styles.inert]}>
-          <Icon
-            name={toast.isError ? "alert-circle" : "checkmark-circle"}
-            tone={toast.isError ? "danger" : "success"}
-            size={26}
-          />
-          <AppText variant="compact" style={styles.text}>
-            {t(toast.key, toast.values)}
-          </AppText>
+        // A tap clears it. It is no button to a screen reader, which has already read it out.
+        <Touchable
+          role="none"
+          accessible={false}
+          tabIndex={-1}
+          onPress={() => dispatch(toastExpired())}
+          style={[cardStyles.card, styles.toast]}
+        >
+          <View style={[styles.message, { flexBasis: MESSAGE_WIDTH * textScale }]}>
+            <Icon
+              name={toast.isError ? "alert-circle" : "checkmark-circle"}
+              tone={toast.isError ? "danger" : "success"}
+              size={26}
+            />
+            <AppText variant="compact">{t(toast.key, toast.values)}</AppText>
+          </View>
           {toast.undo && (
             <PlainButton
               label={t("action.undo")}
@@ -36,7 +50,7 @@ export default function Toast() {
               onPress={() => dispatch(undo(toast.undo))}
             />
           )}
-        </Card>
+        </Touchable>
       )}
     </View>
   );
@@ -44,10 +58,11 @@ export default function Toast() {
 
 const styles = StyleSheet.create({
   passive: { pointerEvents: "box-none" },
-  inert: { pointerEvents: "none" },
   toast: {
     minHeight: sizes.button,
     flexDirection: "row",
+    flexWrap: "wrap",
+    justifyContent: "flex-end",
     alignItems: "center",
     gap: space.tight,
     paddingVertical: space.tight,
@@ -57,5 +72,11 @@ const styles = StyleSheet.create({
     backgroundColor: palette.soft,
     boxShadow: shadow.raised,
   },
-  text: { flex: 1 },
+  message: {
+    flexGrow: 1,
+    flexShrink: 1,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: space.tight,
+  },
 });

@@ -1,3 +1,4 @@
+import { createContext, use, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
@@ -5,15 +6,26 @@ import { palette, sizes, space } from "../../theme/index.js";
 import Toast from "../notices/Toast.js";
 import AboveKeyboard from "./AboveKeyboard.js";
 
+const FloatingHeight = createContext(0);
+
+/** Ends whatever scrolls in a Screen, so that it can scroll clear of the toast and floating button. */
+export function RoomForFloating() {
+  return <View style={{ height: use(FloatingHeight) }} />;
+}
+
 /** Keeps its content clear of the system bars and the keyboard. `floating` lies over its foot. */
 export default function Screen({ footer, floating, children }) {
   const { top, bottom } = useSafeAreaInsets();
+  const [floatingHeight, setFloatingHeight] = useState(0);
   return (
     <View role="main" style={[styles.screen, { paddingTop: top, paddingBottom: bottom }]}>
       <AboveKeyboard>
         <View style={styles.fill}>
-          {children}
-          <View style={styles.floating}>
+          <FloatingHeight value={floatingHeight}>{children}</FloatingHeight>
+          <View
+            onLayout={({ nativeEvent }) => setFloatingHeight(nativeEvent.layout.height)}
+            style={styles.floating}
+          >
             <Toast />
             {floating}
           </View>

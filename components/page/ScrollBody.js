@@ -1,7 +1,7 @@
 import { ScrollView, StyleSheet } from "react-native";
 
 import { space } from "../../theme/index.js";
-import { scrollStyles } from "./Screen.js";
+import { RoomForFloating, scrollStyles } from "./Screen.js";
 
 export default function ScrollBody({ children, ...props }) {
   return (
@@ -11,6 +11,7 @@ export default function ScrollBody({ children, ...props }) {
       {...props}
     >
       {children}
+      <RoomForFloating />
     </ScrollView>
   );
 }

@@ -1,11 +1,10 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 
-import { palette, shadow, space } from "../../theme/index.js";
+import { palette, shadow } from "../../theme/index.js";
 import IconButton from "../ui/IconButton.js";
 
 const SIZE = 62;
-export const ROOM_FOR_ADD_BUTTON = SIZE + space.gutter * 2;
 
 export default function AddButton({ onPress }) {
   const { t } = useTranslation();

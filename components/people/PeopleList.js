@@ -2,11 +2,11 @@ import { useCallback, useImperativeHandle, useState } from "react";
 import { FlatList, StyleSheet, View } from "react-native";
 
 import { space } from "../../theme/index.js";
-import { scrollStyles } from "../page/Screen.js";
+import { RoomForFloating, scrollStyles } from "../page/Screen.js";
 import { useListPlace, WINDOWING } from "./useListPlace.js";
 
 /** `ref` has `reveal(index)` and `scrollToTop()`. `place` is for useListPlace. */
-export default function PeopleList({ ref, people, header, empty, place, style, renderRow }) {
+export default function PeopleList({ ref, people, header, empty, place, renderRow }) {
   const [headerHeight, setHeaderHeight] = useState(0);
   const { isShown, measureRow, trackScroll, reveal, scrollToTop, listProps } = useListPlace({
     people,
@@ -41,12 +41,13 @@ export default function PeopleList({ ref, people, header, empty, place, style, r
           {header}
         </View>
       }
+      ListFooterComponent={RoomForFloating}
       ListEmptyComponent={empty}
       onScroll={({ nativeEvent }) => trackScroll(nativeEvent.contentOffset.y)}
       scrollEventThrottle={16}
       style={!isShown && styles.hidden}
       keyboardShouldPersistTaps="handled"
-      contentContainerStyle={[scrollStyles.content, styles.list, style]}
+      contentContainerStyle={[scrollStyles.content, styles.list]}
     />
   );
 }

@@ -1,5 +1,5 @@
 import { useFocusEffect } from "@react-navigation/native";
-import { useCallback } from "react";
+import { useCallback, useEffect } from "react";
 import { useTranslation } from "react-i18next";
 import { BackHandler, Platform, StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -16,6 +16,7 @@ import { announce } from "../../services/accessibility";
 import { deletePeople } from "../../store/peopleActions.js";
 import { selectSortedPeople } from "../../store/selectors.js";
 import { peopleArranged } from "../../store/slices/peopleSlice.js";
+import { toastExpired } from "../../store/slices/sessionSlice.js";
 import { space } from "../../theme/index.js";
 
 const DragList = deferred(async () => (await import("../../components/gestureParts.js")).DragList);
@@ -26,6 +27,12 @@ export default function EditMode({ onClose, ...place }) {
   const { people, selected, deletedIds, hasMoved, move, toggle, deleteSelected } = useArrangement(
     useSelector(selectSortedPeople),
   );
+
+  // Undo would change the list behind the copy that is being arranged.
+  const offersUndo = useSelector((state) => Boolean(state.session.toast?.undo));
+  useEffect(() => {
+    if (offersUndo) dispatch(toastExpired());
+  }, [dispatch, offersUndo]);
 
   useFocusEffect(
     useCallback(() => {

@@ -8,7 +8,7 @@ import PastedLine from "../../components/form/PastedLine.js";
 import { useLeaving } from "../../components/form/useLeaving.js";
 import { usePastedList } from "../../components/form/usePastedList.js";
 import WordsBox from "../../components/form/WordsBox.js";
-import Screen, { scrollStyles } from "../../components/page/Screen.js";
+import Screen, { RoomForFloating, scrollStyles } from "../../components/page/Screen.js";
 import ScreenHeader from "../../components/page/ScreenHeader.js";
 import GradientButton from "../../components/ui/GradientButton.js";
 import PlainButton from "../../components/ui/PlainButton.js";
@@ -86,6 +86,7 @@ export default function PasteListScreen({ route }) {
           )
         }
         ListHeaderComponent={head}
+        ListFooterComponent={RoomForFloating}
       />
       {question}
     </Screen>

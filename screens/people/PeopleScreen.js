@@ -1,11 +1,10 @@
 import { useCallback, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet } from "react-native";
 import { useSelector, useStore } from "react-redux";
 
 import ListNotice from "../../components/notices/ListNotice.js";
 import Screen from "../../components/page/Screen.js";
-import AddButton, { ROOM_FOR_ADD_BUTTON } from "../../components/people/AddButton.js";
+import AddButton from "../../components/people/AddButton.js";
 import ListHeader from "../../components/people/ListHeader.js";
 import NoMatches from "../../components/people/NoMatches.js";
 import NoOneYet from "../../components/people/NoOneYet.js";
@@ -42,7 +41,6 @@ function ShownPeople({ place, hasPeople, onOpen }) {
       header={HEADER}
       renderRow={renderRow}
       empty={hasPeople ? NoMatches : NoOneYet}
-      style={hasPeople && styles.list}
     />
   );
 }
@@ -90,5 +88,3 @@ export default function PeopleScreen({ navigation }) {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({ list: { paddingBottom: ROOM_FOR_ADD_BUTTON } });
