@@ -28,7 +28,7 @@ for (const [name, apart] of [
   });
 }
 
-test("the button that erases ignores its first 600 ms, and the question tells namesakes apart", async ({
+test("the button that erases is visibly disabled for 1.2 s, and the question tells namesakes apart", async ({
   app,
   page,
 }) => {
@@ -40,8 +40,9 @@ test("the button that erases ignores its first 600 ms, and the question tells na
   await app.button("Delete Now").first().click();
   await expect(app.text("Delete Anna, born January 2, 1950, for good?")).toBeAttached();
   const erase = page.getByRole("dialog").getByRole("button", { name: "Delete Now" });
-  await page.clock.runFor(550);
+  await page.clock.runFor(1150);
   await expect(erase).toBeDisabled();
+  await expect(erase).toHaveCSS("opacity", "0.35");
   await page.clock.resume();
   await expect(erase).toBeEnabled();
 });

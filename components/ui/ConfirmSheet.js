@@ -5,7 +5,7 @@ import GradientButton from "./GradientButton.js";
 import PlainButton from "./PlainButton.js";
 import Sheet from "./Sheet.js";
 
-const ARMING_MS = 600;
+const ARMING_MS = 1200;
 
 /** It slides in under a finger that may be about to tap again, so it waits before it listens. */
 function FinalButton(props) {

@@ -11,9 +11,10 @@ export default function Touchable({ role = "button", style, onPress, ...props })
   const toggle = TOGGLES.includes(role) && id;
 
   function handlePress(event) {
-    if (isSecondTap(event, toggle)) return;
-    rememberTap(event, toggle);
-    onPress();
+    const isIgnored = isSecondTap(event, toggle);
+    // An ignored tap starts the wait again, and does not make the next one a toggle's own second.
+    rememberTap(event, !isIgnored && toggle);
+    if (!isIgnored) onPress();
   }
 
   // react-native-web presses only buttons with the space bar.
@@ -30,7 +31,12 @@ export default function Touchable({ role = "button", style, onPress, ...props })
       onKeyDown={handleKeyDown}
       // In a browser, a second tap would still take the focus.
       onMouseDown={(event) => isSecondTap(event, toggle) && event.preventDefault()}
-      style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
+      style={({ pressed }) => [
+        styles.target,
+        style,
+        pressed && styles.pressed,
+        props.disabled && styles.disabled,
+      ]}
       {...props}
     />
   );
@@ -38,5 +44,6 @@ export default function Touchable({ role = "button", style, onPress, ...props })
 
 const styles = StyleSheet.create({
   target: { minWidth: sizes.target, minHeight: sizes.target },
+  disabled: { opacity: 0.35 },
   pressed: { opacity: 0.8, transform: [{ scale: 0.985 }] },
 });

@@ -1,7 +1,8 @@
 // The second tap of a double tap must not act on whatever the first one brought under the finger.
 
 const DOUBLE_TAP_MS = 500;
-const SAME_SPOT_PX = 30;
+// The size of the smallest target.
+const SAME_SPOT_PX = 48;
 
 let lastTap = null;
 

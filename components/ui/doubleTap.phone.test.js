@@ -20,6 +20,8 @@ async function openDeleted() {
 
 test.each([
   ["twice in one spot", [100, 100], 200, 1],
+  ["twice, 36 px apart", [100, 136], 200, 1],
+  ["three times, 300 ms apart", [100, 100, 100], 300, 1],
   ["twice, with a pause", [100, 100], 600, 2],
 ])("Restore tapped %s", async (_how, places, pause, restored) => {
   await openDeleted();
