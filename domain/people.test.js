@@ -162,3 +162,11 @@ test("a deleted person keeps their Manual place while the others are arranged", 
     "C",
   ]);
 });
+
+test.each([
+  ["Jörg Müller", "mueller, joerg"],
+  ["Jörg Mueller", "müller"],
+  ["Berg, Mia", "bergmia"],
+])("%s is found by %j", (name, text) => {
+  expect(searchPeople([{ name }, { name: "Noah" }], text)).toEqual([{ name }]);
+});

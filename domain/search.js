@@ -40,7 +40,7 @@ const REPLACEMENTS = Object.fromEntries(
 );
 
 const ACCENTS_AND_VOWEL_MARKS = /[\u0300-\u036f\u0591-\u05c7\u0640\u064b-\u065f\u0670]/g;
-const IGNORED = /[\s'’‘`ʼʻ.・·\p{Pd}\p{Default_Ignorable_Code_Point}]/gu;
+const IGNORED = /[\s'’‘`ʼʻ.,、・·\p{Pd}\p{Default_Ignorable_Code_Point}]/gu;
 const KATAKANA = /[\u30a1-\u30f6]/g;
 const LEADING_CONSONANTS = /^[\u1100-\u1112]+$/;
 
@@ -69,14 +69,21 @@ function oncePerPerson(derive) {
 
 const foldedName = oncePerPerson(foldForSearch);
 
+/** Müller as it is typed without umlauts: Mueller. */
+const spellOut = (text) => text.normalize("NFD").replace(/([aou])\u0308/gi, "$1e");
+const spelledName = oncePerPerson((name) => foldForSearch(spellOut(name)));
+
 /** The people whose name holds every word of the text. */
 export function searchPeople(people, searchText) {
-  const words = [...new Set(searchText.split(/[\s\p{Pd}]+/u).map(foldForSearch))].filter(Boolean);
-  return words.reduce((matches, word) => {
+  return [...new Set(searchText.split(/[\s,，、\p{Pd}]+/u))].reduce((matches, typed) => {
+    const [word, spelled] = [typed, spellOut(typed)].map(foldForSearch);
+    if (word === "") return matches;
     const mayBeInitials = LEADING_CONSONANTS.test(word);
+    const mayBeSpelled = /[aou]e/.test(spelled);
     return matches.filter(
       (person) =>
         foldedName(person).includes(word) ||
+        (mayBeSpelled && spelledName(person).includes(spelled)) ||
         (mayBeInitials && hangulInitials(person.name).includes(word)),
     );
   }, people);

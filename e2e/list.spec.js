@@ -129,8 +129,13 @@ test("a new sort starts at the top", async ({ app }) => {
   await expect(app.row("Aaron")).toBeInViewport();
 });
 
-test("a megabyte in the search is refused", async ({ app, page }) => {
+test("a megabyte in the search is refused, and the box shows what is searched for", async ({
+  app,
+  page,
+}) => {
   await app.open({ people: [MIA] });
+  await page.getByTestId("people-search").fill("zz");
+  await app.press("Clear search");
   await page.getByTestId("people-search").focus();
   await page.keyboard.insertText("word ".repeat(200_000));
   await expect(app.text("That text is too long.")).toBeVisible();

@@ -32,7 +32,7 @@ export default function NameField({ ref, form, onNext, onList }) {
       <WordsBox
         ref={ref}
         label={t("form.name")}
-        opening={form.draft.name}
+        text={form.draft.name}
         ceiling={MAX_TEXT_LENGTH}
         refuses={(text) => text.length > LONGEST_MESSAGE || form.isList(text)}
         takeElsewhere={takeToList}

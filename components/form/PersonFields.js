@@ -38,7 +38,7 @@ export default function PersonFields({ ref, dateSectionRef, form, onSubmit, onLi
         <WordsBox
           ref={notes}
           label={t("form.notes")}
-          opening={draft.notes}
+          text={draft.notes}
           ceiling={NOTES_CEILING}
           error={errors.notes}
           tooLong={NOTES_TOO_LONG}

@@ -17,7 +17,8 @@ export default function SearchBox() {
   const { t } = useTranslation();
   const dispatch = useDispatch();
   const input = useRef(null);
-  const isEmpty = useSelector((state) => selectSearchText(state) === "");
+  const searchText = useSelector(selectSearchText);
+  const isEmpty = searchText === "";
 
   useEffect(() => {
     if (isEmpty) input.current.clear();
@@ -38,6 +39,7 @@ export default function SearchBox() {
         enterKeyHint="search"
         onChangeText={(text) => dispatch(searchChanged(text))}
         variant="headerInput"
+        held={searchText}
         ceiling={LONGEST_SEARCH}
         onRefused={() => dispatch(toastRaised({ key: "error.textTooLong", isError: true }))}
         style={[styles.input, !isEmpty && styles.filled]}

@@ -1,4 +1,4 @@
-import { useRef, useState } from "react";
+import { useState } from "react";
 import { Platform, StyleSheet, TextInput } from "react-native";
 
 import { corner, palette, sizes, space, typeScale } from "../../theme/index.js";
@@ -7,13 +7,14 @@ import { forgetTap } from "./doubleTap.js";
 
 /**
  * For words, pass `defaultValue`: `value` and `maxLength` break East Asian composition on iOS.
- * The box goes back to what it held if text is longer than `ceiling`, which would freeze the screen,
+ * The box goes back to what it `held` if text is longer than `ceiling`, which would freeze the screen,
  * or if it `refuses` the text.
  */
 export default function TextBox({
   label,
   variant = "input",
   invalid,
+  held,
   ceiling,
   refuses,
   style,
@@ -25,18 +26,16 @@ export default function TextBox({
 }) {
   const [isFocused, setIsFocused] = useState(false);
   const [reset, setReset] = useState({ count: 0 });
-  const lastText = useRef(props.defaultValue);
 
   function handleText(text) {
     forgetTap();
     if (text.length > ceiling || refuses?.(text)) {
       setReset({
         count: reset.count + 1,
-        props: { defaultValue: lastText.current, autoFocus: true },
+        props: { defaultValue: held, autoFocus: true },
       });
       return onRefused(text);
     }
-    lastText.current = text;
     onChangeText(text);
   }
 

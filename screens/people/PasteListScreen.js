@@ -42,7 +42,7 @@ export default function PasteListScreen({ route }) {
           key={list.refills}
           label={t("paste.box")}
           placeholder={t("paste.example")}
-          opening={list.text}
+          text={list.text}
           ceiling={LIST_TOO_LONG.characters}
           error={list.error}
           tooLong={LIST_TOO_LONG}
