@@ -187,12 +187,12 @@ for (const [locale, scale, count] of ["en-US", "de-DE", "ko-KR"].flatMap((tag) =
 }
 
 test("a screen whose code does not load says so, and Try again recovers", async ({ app, page }) => {
-  await page.route("**/laterScreens*", (route) => route.abort());
+  await page.route("**/gestureParts*", (route) => route.abort());
   await app.open({ people: [MIA] });
-  await app.press("Settings");
+  await app.press("Edit");
   await expect(app.text("Something went wrong")).toBeVisible();
   await page.unrouteAll();
   await app.press("Try again");
-  await app.press("Settings");
-  await expect(app.text("Early reminder")).toBeVisible();
+  await app.press("Edit");
+  await expect(app.button("Reorder Mia")).toBeVisible();
 });

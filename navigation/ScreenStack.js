@@ -8,19 +8,28 @@ import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { AccessibilityInfo } from "react-native";
 
-import { preloadDeferred } from "../components/ui/deferred.js";
-import { laterScreen } from "../screens/laterScreen.js";
+import { usePreloadedGestures } from "../components/ui/gesturePart.js";
+import DeletedScreen from "../screens/deleted/DeletedScreen.js";
+import PasteListScreen from "../screens/people/PasteListScreen.js";
 import PeopleScreen from "../screens/people/PeopleScreen.js";
+import PersonFormScreen from "../screens/people/PersonFormScreen.js";
+import PersonScreen from "../screens/people/PersonScreen.js";
+import SettingsScreen from "../screens/settings/SettingsScreen.js";
 import { palette } from "../theme/index.js";
 import { useOutsideEntries } from "./useOutsideEntries.js";
 
 const Stack = createNativeStackNavigator();
 const THEME = { ...DefaultTheme, colors: { ...DefaultTheme.colors, background: palette.page } };
 
-const LATER_SCREENS = ["Person", "PersonForm", "PasteList", "Settings", "Deleted"].map((name) => ({
-  name,
-  component: laterScreen(name),
-}));
+// As functions, so that a screen's code is evaluated when it is first opened.
+const SCREENS = {
+  People: () => PeopleScreen,
+  Person: () => PersonScreen,
+  PersonForm: () => PersonFormScreen,
+  PasteList: () => PasteListScreen,
+  Settings: () => SettingsScreen,
+  Deleted: () => DeletedScreen,
+};
 
 function useReducedMotion() {
   const [isReduced, setIsReduced] = useState(false);
@@ -37,7 +46,7 @@ export default function ScreenStack() {
   const navigation = useNavigationContainerRef();
   const animation = useReducedMotion() ? "fade" : "default";
   useOutsideEntries(navigation);
-  useEffect(() => preloadDeferred(), []);
+  usePreloadedGestures();
 
   return (
     <NavigationContainer
@@ -46,9 +55,8 @@ export default function ScreenStack() {
       documentTitle={{ formatter: () => t("system.appName") }}
     >
       <Stack.Navigator screenOptions={{ headerShown: false, animation }}>
-        <Stack.Screen name="People" component={PeopleScreen} />
-        {LATER_SCREENS.map((screen) => (
-          <Stack.Screen key={screen.name} {...screen} />
+        {Object.entries(SCREENS).map(([name, getComponent]) => (
+          <Stack.Screen key={name} name={name} getComponent={getComponent} />
         ))}
       </Stack.Navigator>
     </NavigationContainer>

@@ -1,8 +1,8 @@
 import { useIsFocused } from "@react-navigation/native";
 
-import { deferred } from "./deferred.js";
+import { gesturePart } from "./gesturePart.js";
 
-const SheetPanel = deferred(async () => (await import("../gestureParts.js")).SheetPanel);
+const SheetPanel = gesturePart("SheetPanel");
 
 /** Open for as long as it is rendered and its screen is in front. */
 export default function Sheet(props) {

@@ -7,7 +7,7 @@ import { useDispatch, useSelector } from "react-redux";
 import ArrangeRow from "../../components/people/ArrangeRow.js";
 import { useArrangement } from "../../components/people/useArrangement.js";
 import AppText from "../../components/ui/AppText.js";
-import { deferred } from "../../components/ui/deferred.js";
+import { gesturePart } from "../../components/ui/gesturePart.js";
 import GradientButton from "../../components/ui/GradientButton.js";
 import PlainButton from "../../components/ui/PlainButton.js";
 import Screen from "../../components/page/Screen.js";
@@ -19,7 +19,7 @@ import { peopleArranged } from "../../store/slices/peopleSlice.js";
 import { toastExpired } from "../../store/slices/sessionSlice.js";
 import { space } from "../../theme/index.js";
 
-const DragList = deferred(async () => (await import("../../components/gestureParts.js")).DragList);
+const DragList = gesturePart("DragList");
 
 export default function EditMode({ onClose, ...place }) {
   const { t } = useTranslation();

@@ -14,10 +14,8 @@ import TodayLine from "../../components/people/TodayLine.js";
 import { useListScrolling } from "../../components/people/useListScrolling.js";
 import GradientButton from "../../components/ui/GradientButton.js";
 import { selectActivePeople, selectSearchText, selectShownPeople } from "../../store/selectors.js";
-import { laterScreen } from "../laterScreen.js";
-
-const EditMode = laterScreen("EditMode");
-const SortSheet = laterScreen("SortSheet");
+import EditMode from "./EditMode.js";
+import SortSheet from "./SortSheet.js";
 
 const HEADER = (
   <>

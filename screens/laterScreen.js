@@ -1,4 +1,0 @@
-import { deferred } from "../components/ui/deferred.js";
-
-export const laterScreen = (name) =>
-  deferred(async () => (await import("./laterScreens.js"))[name]);
