@@ -3,10 +3,8 @@ import { StyleSheet, View } from "react-native";
 import { initialsOf } from "../../domain/names.js";
 import { corner, palette, pastels, shadow, sizes } from "../../theme/index.js";
 import AppText from "../ui/AppText.js";
-import { deferred } from "../ui/deferred.js";
 import Icon from "../ui/Icon.js";
-
-const Photo = deferred(async () => (await import("./Photo.js")).default);
+import Photo from "./Photo.js";
 
 // By id, so that it outlasts a new name or place in the list.
 const pastelOf = (id) =>
