@@ -24,7 +24,8 @@ export default function NextBirthdayCard({ person, birthday }) {
   const remembrance = remembranceText(t, person, birthday);
   const isCelebrated = isToday && !remembrance;
   const needed = Math.max(WORDS_WIDTH, isToday ? longestWordIn(name) * LETTER_WIDTH : 0);
-  const hasDisc = !remembrance && useTextRoom(2 * space.gutter + 3 * space.base + DISC) >= needed;
+  const room = useTextRoom(2 * space.gutter + 3 * space.base + DISC);
+  const hasDisc = !remembrance && room >= needed;
   return (
     <Card accessible style={[styles.card, isCelebrated && cardStyles.warm]}>
       {hasDisc && (
