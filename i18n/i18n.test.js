@@ -28,6 +28,24 @@ test.each(LANGUAGES)("%s has every key, plural form and placeholder", (language)
   expect(Object.fromEntries(actual)).toEqual(Object.fromEntries(expected));
 });
 
+// Quoted text is left out: it may be the system's own name for a switch.
+test.each([
+  ["ja", "通知", "リマインダー"],
+  ["es", "recordatorio", "aviso"],
+  ["zh-Hant", "清單", "列表"],
+])("%s always says %s, never %s", (language, term, synonym) => {
+  const keysWith = (word) =>
+    flatten(CATALOGS[language]())
+      .filter(([, text]) => new RegExp(word, "i").test(text.replace(/「.*?」/g, "")))
+      .map(([key]) => key);
+  expect(keysWith(term)).not.toEqual([]);
+  expect(keysWith(synonym)).toEqual([]);
+});
+
+test.each(LANGUAGES)("edit mode's hint in %s shows the handle to drag", (language) => {
+  expect(CATALOGS[language]().arrange.hint).toContain("≡");
+});
+
 test("plurals work without the engine's own Intl.PluralRules", () => {
   const { PluralRules } = Intl;
   delete Intl.PluralRules;

@@ -51,7 +51,7 @@ test("with nothing to do there is no Restore, and a mistyped date needs the swit
 
   act(() => void store.dispatch(savePerson("mia", { ...MIA, birthDate: "2008-05-10" }, MIA)));
   await press("Restore from a backup");
-  expect(screen.getByText(/another name, date or notes for 1 person: Mia$/)).toBeOnTheScreen();
+  expect(screen.getByText(/a different name, date or notes for 1 person: Mia$/)).toBeOnTheScreen();
   expect(screen.queryByRole("button", { name: "Restore" })).toBeNull();
   await press(/^Use the backup’s details/, "switch");
   await press("Restore");

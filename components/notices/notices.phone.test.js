@@ -6,7 +6,7 @@ import { failOn, isAndroid, phone, repair } from "../../testing/phone.js";
 import { openApp, press, wait } from "../../testing/renderApp.js";
 
 const TITLES =
-  /^(Some saved data|Notifications blocked|Reminders could not|So that reminders|No backup|.* in no backup)/;
+  /^(Some saved data|Notifications blocked|Reminders could not|So that reminders|No backup|.* not backed up)/;
 const notices = () => screen.queryAllByText(TITLES).map(({ props }) => props.children);
 
 beforeEach(() => {
@@ -91,9 +91,9 @@ test.each([
   [9, {}, []],
   [10, {}, ["No backup yet"]],
   [10, { lastBackupOn: "2025-01-01" }, []],
-  [10, { lastBackupOn: "2024-12-31" }, ["10 people are in no backup"]],
+  [10, { lastBackupOn: "2024-12-31" }, ["10 people are not backed up"]],
   [12, { lastBackupOn: "2025-03-01", backedUpIds: idsOf(3) }, []],
-  [13, { lastBackupOn: "2025-03-01", backedUpIds: idsOf(3) }, ["10 people are in no backup"]],
+  [13, { lastBackupOn: "2025-03-01", backedUpIds: idsOf(3) }, ["10 people are not backed up"]],
   [10, { backupDismissed: true }, []],
 ])("%i people and %j suggest %j", async (size, hints, expected) => {
   await openApp({ people: family(size), hints: { switchesDismissed: true, ...hints } });
