@@ -1,4 +1,4 @@
-// The only file that knows react-native-draggable-flatlist. It is loaded when edit mode opens.
+// The only file that knows react-native-draggable-flatlist. It is loaded just after the launch.
 
 import { useCallback, useRef, useState } from "react";
 import { Platform, StyleSheet, View } from "react-native";
@@ -7,7 +7,7 @@ import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { ReduceMotion } from "react-native-reanimated";
 
 import { scrollStyles } from "../page/Screen.js";
-import { useBatched, useListPlace, WINDOWING } from "./useListPlace.js";
+import { SCREENS_MOUNTED, useRowPlace } from "./useRowPlace.js";
 
 // Settles at once, so that Done straight after a drop still sees the move.
 const SETTLE = {
@@ -19,51 +19,41 @@ const SETTLE = {
   reduceMotion: ReduceMotion.Never,
 };
 
-/** Also takes `initialOffset`, `onScrollOffsetChange` and `rowHeight`: see useListPlace. */
-export default function DragList({ people, renderRow, onMove, ...placeOptions }) {
-  const { isShown, tops, measureRow, trackScroll, listProps } = useListPlace({
-    people,
-    ...placeOptions,
-  });
-  const listHeight = useRef(Infinity);
-  const liftedIndex = useRef(null);
+export default function DragList({ people, renderRow, onMove, topRowRef }) {
+  const { listProps, onLayoutOf } = useRowPlace(topRowRef);
+  const scroll = useRef({ height: Infinity, offset: 0, liftedAt: null });
   // A lifted row keeps its old place in the list, and would vanish once that left the window.
   const [screensAway, setScreensAway] = useState(0);
 
-  // The library keeps calling the first handler that it was given, so this one has to be stable.
-  const handleScroll = useBatched((calls) => {
-    const [offset] = calls.at(-1);
-    trackScroll(offset);
-    if (liftedIndex.current === null) return;
-    setScreensAway(Math.floor(Math.abs(offset - tops[liftedIndex.current]) / listHeight.current));
-  });
+  // The library keeps calling the first handler that it was given, so this one reads only refs.
+  function handleScroll(offset) {
+    const { height, liftedAt } = Object.assign(scroll.current, { offset });
+    if (liftedAt !== null) setScreensAway(Math.floor(Math.abs(offset - liftedAt) / height));
+  }
 
   function handleDragEnd({ from, to }) {
-    liftedIndex.current = null;
+    scroll.current.liftedAt = null;
     setScreensAway(0);
     onMove(from, to);
   }
 
   const renderItem = useCallback(
     ({ item, drag, isActive }) => (
-      <View onLayout={({ nativeEvent }) => measureRow(item.id, nativeEvent.layout.height)}>
-        {renderRow(item, drag, isActive)}
-      </View>
+      <View onLayout={onLayoutOf(item.id)}>{renderRow(item, drag, isActive)}</View>
     ),
-    [measureRow, renderRow],
+    [onLayoutOf, renderRow],
   );
 
   return (
-    <GestureHandlerRootView style={[styles.fill, !isShown && styles.hidden]}>
+    <GestureHandlerRootView style={styles.fill}>
       <DraggableFlatList
-        {...WINDOWING}
         {...listProps}
         data={people}
         renderItem={renderItem}
-        windowSize={WINDOWING.windowSize + 2 * screensAway}
-        onContainerLayout={({ layout }) => (listHeight.current = layout.height)}
+        windowSize={SCREENS_MOUNTED + 2 * screensAway}
+        onContainerLayout={({ layout }) => (scroll.current.height = layout.height)}
         onScrollOffsetChange={handleScroll}
-        onDragBegin={(from) => (liftedIndex.current = from)}
+        onDragBegin={() => (scroll.current.liftedAt = scroll.current.offset)}
         onDragEnd={handleDragEnd}
         animationConfig={SETTLE}
         autoscrollThreshold={60}
@@ -77,7 +67,6 @@ export default function DragList({ people, renderRow, onMove, ...placeOptions })
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  hidden: { opacity: 0, pointerEvents: "none" },
   // The library needs each row's place in the whole list, but react-native-web subtracts the
   // scroll position of every offset parent. Unpositioned and untransformed, this is not one.
   // A browser's own corrections of the scroll position would stall the scrolling of a drag.

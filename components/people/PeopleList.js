@@ -1,51 +1,37 @@
-import { useCallback, useImperativeHandle, useState } from "react";
+import { useCallback, useImperativeHandle } from "react";
 import { FlatList, StyleSheet, View } from "react-native";
 
 import { space } from "../../theme/index.js";
 import { RoomForFloating, scrollStyles } from "../page/Screen.js";
-import { useListPlace, WINDOWING } from "./useListPlace.js";
+import { HEADER } from "./rowHeights.js";
+import { useRowPlace } from "./useRowPlace.js";
 
-/** `ref` has `reveal(index)` and `scrollToTop()`. `place` is for useListPlace. */
-export default function PeopleList({ ref, people, header, empty, place, renderRow }) {
-  const [headerHeight, setHeaderHeight] = useState(0);
-  const { isShown, measureRow, trackScroll, reveal, scrollToTop, listProps } = useListPlace({
-    people,
-    headerHeight,
-    ...place,
-  });
-  useImperativeHandle(ref, () => ({ reveal, scrollToTop }));
+/** `ref` has `scrollToRow(index, viewPosition)` and `scrollToTop()`. */
+export default function PeopleList({ ref, people, header, empty, topRowRef, renderRow }) {
+  const { listProps, onLayoutOf, ...scrolling } = useRowPlace(topRowRef);
+  useImperativeHandle(ref, () => scrolling);
 
   const renderItem = useCallback(
     ({ item }) => (
-      <View
-        style={styles.row}
-        onLayout={({ nativeEvent }) => measureRow(item.id, nativeEvent.layout.height)}
-      >
+      <View style={styles.row} onLayout={onLayoutOf(item.id)}>
         {renderRow(item)}
       </View>
     ),
-    [measureRow, renderRow],
+    [onLayoutOf, renderRow],
   );
 
   return (
     <FlatList
-      {...WINDOWING}
       {...listProps}
       data={people}
       renderItem={renderItem}
       ListHeaderComponent={
-        <View
-          onLayout={({ nativeEvent }) => setHeaderHeight(nativeEvent.layout.height)}
-          style={styles.header}
-        >
+        <View style={styles.header} onLayout={onLayoutOf(HEADER)}>
           {header}
         </View>
       }
       ListFooterComponent={RoomForFloating}
       ListEmptyComponent={empty}
-      onScroll={({ nativeEvent }) => trackScroll(nativeEvent.contentOffset.y)}
-      scrollEventThrottle={16}
-      style={!isShown && styles.hidden}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={[scrollStyles.content, styles.list]}
     />
@@ -57,5 +43,4 @@ const styles = StyleSheet.create({
   header: { gap: space.tight },
   // Not the list's `gap`, which a row's measured height would leave out.
   row: { paddingTop: space.tight },
-  hidden: { opacity: 0 },
 });

@@ -6,6 +6,8 @@ import { selectSearchText, selectSortMode, selectToday } from "../../store/selec
 import { markExpired } from "../../store/slices/sessionSlice.js";
 
 const MARKED_MS = 2500;
+// Well above the toast.
+const UPPER_PART = 0.2;
 
 /** A ref for the list: a new day, sort or search starts at the top, and someone just saved comes into view. */
 export function useListScrolling(people) {
@@ -27,13 +29,9 @@ export function useListScrolling(people) {
 
   useEffect(() => {
     if (!markedId) return;
-    // A frame later, the list is laid out with the new row.
-    const frame = requestAnimationFrame(() => markedIndex >= 0 && list.current.reveal(markedIndex));
+    if (markedIndex >= 0) list.current.scrollToRow(markedIndex, UPPER_PART);
     const timer = setTimeout(() => dispatch(markExpired()), MARKED_MS);
-    return () => {
-      cancelAnimationFrame(frame);
-      clearTimeout(timer);
-    };
+    return () => clearTimeout(timer);
   }, [dispatch, markedId, markedIndex]);
 
   return list;

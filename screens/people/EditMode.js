@@ -21,7 +21,7 @@ import { space } from "../../theme/index.js";
 
 const DragList = gesturePart("DragList");
 
-export default function EditMode({ onClose, ...place }) {
+export default function EditMode({ onClose, topRowRef }) {
   const { t } = useTranslation();
   const dispatch = useDispatch();
   const { people, selected, deletedIds, hasMoved, move, toggle, deleteSelected } = useArrangement(
@@ -97,7 +97,7 @@ export default function EditMode({ onClose, ...place }) {
       <AppText variant="hint" tone="quiet" centered style={styles.hint}>
         {t("arrange.hint")}
       </AppText>
-      <DragList people={people} renderRow={renderRow} onMove={move} {...place} />
+      <DragList people={people} renderRow={renderRow} onMove={move} topRowRef={topRowRef} />
     </Screen>
   );
 }

@@ -25,7 +25,7 @@ const HEADER = (
 );
 
 // Apart from the screen, so that a keystroke in the search draws only the rows again.
-function ShownPeople({ place, hasPeople, onOpen }) {
+function ShownPeople({ topRowRef, hasPeople, onOpen }) {
   const people = useSelector(selectShownPeople);
   const renderRow = useCallback(
     (person) => <PersonRow person={person} onOpen={onOpen} />,
@@ -35,7 +35,7 @@ function ShownPeople({ place, hasPeople, onOpen }) {
     <PeopleList
       ref={useListScrolling(people)}
       people={people}
-      place={place}
+      topRowRef={topRowRef}
       header={HEADER}
       renderRow={renderRow}
       empty={hasPeople ? NoMatches : NoOneYet}
@@ -48,28 +48,22 @@ export default function PeopleScreen({ navigation }) {
   const store = useStore();
   const hasPeople = useSelector((state) => selectActivePeople(state).length > 0);
   const [mode, setMode] = useState("list");
-  const offset = useRef(0);
-  const [initialOffset, setInitialOffset] = useState(0);
-  const place = { initialOffset, onScrollOffsetChange: (y) => (offset.current = y) };
+  const topRowRef = useRef(0);
 
   const handleAdd = () => navigation.navigate("PersonForm");
   const handleOpen = useCallback(
     (personId) => navigation.navigate("Person", { personId }),
     [navigation],
   );
-  const backToList = useCallback(() => {
-    setInitialOffset(offset.current);
-    setMode("list");
-  }, []);
+  const backToList = useCallback(() => setMode("list"), []);
 
   function handleEdit() {
     // Edit mode shows everyone, so a place among the matches means nothing there.
-    if (selectSearchText(store.getState()).trim() !== "") offset.current = 0;
-    setInitialOffset(offset.current);
+    if (selectSearchText(store.getState()).trim() !== "") topRowRef.current = 0;
     setMode("edit");
   }
 
-  if (mode === "edit") return <EditMode onClose={backToList} {...place} />;
+  if (mode === "edit") return <EditMode onClose={backToList} topRowRef={topRowRef} />;
   return (
     <Screen
       floating={hasPeople && <AddButton onPress={handleAdd} />}
@@ -81,7 +75,7 @@ export default function PeopleScreen({ navigation }) {
         onSort={() => setMode("sort")}
         onSettings={() => navigation.navigate("Settings")}
       />
-      <ShownPeople place={place} hasPeople={hasPeople} onOpen={handleOpen} />
+      <ShownPeople topRowRef={topRowRef} hasPeople={hasPeople} onOpen={handleOpen} />
       {mode === "sort" && <SortSheet onClose={backToList} />}
     </Screen>
   );

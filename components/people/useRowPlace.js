@@ -1,0 +1,78 @@
+import { createRef, useCallback, useEffect, useState } from "react";
+
+import { useTextScale } from "../../theme/textScale";
+import { createRowHeights } from "./rowHeights.js";
+
+export const SCREENS_MOUNTED = 5;
+const USUAL_ROW_HEIGHT = 85;
+// The rows that mount around one that was jumped to can shift it, so it is held in place this long.
+const HOLD_MS = 1000;
+
+function createRowPlace(usualHeight) {
+  const ref = createRef();
+  let held, frame;
+
+  function scrollToHeld() {
+    const last = ref.current?.props.data.length - 1;
+    if (!(last >= 0 && held)) return;
+    const index = Math.min(held.index, last);
+    ref.current.scrollToIndex({ index, viewPosition: held.viewPosition, animated: false });
+  }
+
+  function release() {
+    held = undefined;
+  }
+
+  function handleShift() {
+    if (!held) return;
+    held.until ??= performance.now() + HOLD_MS;
+    if (performance.now() > held.until) return release();
+    cancelAnimationFrame(frame);
+    frame = requestAnimationFrame(scrollToHeld);
+  }
+
+  const { onLayoutOf, getItemLayout } = createRowHeights(usualHeight, handleShift);
+  return {
+    onLayoutOf,
+    scrollToRow(index, viewPosition) {
+      held = { index, viewPosition };
+      frame = requestAnimationFrame(scrollToHeld);
+    },
+    scrollToTop() {
+      release();
+      ref.current.scrollToOffset({ offset: 0, animated: false });
+    },
+    listProps: {
+      ref,
+      initialNumToRender: 9,
+      windowSize: SCREENS_MOUNTED,
+      keyExtractor: (person) => person.id,
+      getItemLayout,
+      // A sliver of the row above does not make it the top one.
+      viewabilityConfig: { itemVisiblePercentThreshold: 20 },
+      onContentSizeChange: handleShift,
+      onTouchStart: release,
+      onWheel: release,
+    },
+  };
+}
+
+/**
+ * Lets a FlatList of people jump to any row. `listProps` go on the list, and `onLayoutOf(id)` on each
+ * row. Given `topRowRef`, it opens at that row, and keeps the ref up to date for the next list.
+ */
+export function useRowPlace(topRowRef) {
+  const textScale = useTextScale();
+  const [place] = useState(() => createRowPlace(USUAL_ROW_HEIGHT * textScale));
+  useEffect(() => {
+    if (topRowRef?.current > 0) place.scrollToRow(topRowRef.current, 0);
+  }, [place, topRowRef]);
+
+  const onViewableItemsChanged = useCallback(
+    ({ viewableItems: [top] }) => {
+      if (top && topRowRef) topRowRef.current = top.index;
+    },
+    [topRowRef],
+  );
+  return { ...place, listProps: { ...place.listProps, onViewableItemsChanged } };
+}
