@@ -3,7 +3,7 @@
 import { yearOf } from "../calendar.js";
 import { calendarNamedIn } from "./dateWords.js";
 import { ABOUT_THE_LIST, namesOtherEvent } from "./listWords.js";
-import { refusal } from "./personLine.js";
+import { refusedLine } from "./personLine.js";
 
 const STATED_ORDERS = {
   day: /\b(?:dd?|day|tt|jj)[-/.](?:mm?|month)\b/i,
@@ -48,6 +48,6 @@ export function readUnderHeadings(table, readNote, today) {
     if (isAtTop && ABOUT_THE_LIST.test(text)) calendar = calendarNamedIn(text) ?? calendar;
     isAtTop = false;
     const isLunar = calendar === "lunar" && calendarNamedIn(text) !== "solar";
-    return { text, doubt, reading: isLunar ? refusal({ cause: "lunar" }) : reading };
+    return { text, doubt, reading: isLunar ? refusedLine({ cause: "lunar" }) : reading };
   });
 }

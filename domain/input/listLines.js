@@ -5,7 +5,7 @@ import { DAY_FIRST, hasDayMonthOrder, MONTH_FIRST } from "./dateShapes.js";
 import { erasNamedIn } from "./dateWords.js";
 import { readUnderHeadings } from "./headings.js";
 import { hasWords } from "./lineWords.js";
-import { readPersonLine, refusal } from "./personLine.js";
+import { readPersonLine, refusedLine } from "./personLine.js";
 import { remembered } from "./remembered.js";
 import { createTableReader } from "./tableReader.js";
 
@@ -33,7 +33,7 @@ function withOrderSettled(lines, chosenOrder, { order }) {
   const castsDoubt = (line) =>
     line.reading?.found.some(isInDoubt) || (line.order && line.order !== order[0]);
   if (!lines.some(castsDoubt)) return { lines, asksOrder: false };
-  const reading = refusal({ cause: "answerFirst" });
+  const reading = refusedLine({ cause: "answerFirst" });
   return {
     lines: lines.map((line) => (dependsOnOrder(line) ? { ...line, reading } : line)),
     asksOrder: true,

@@ -86,18 +86,18 @@ const candidateOf = ({ name, notes, isOtherEvent }, birthDate, dateDoubt) => ({
   doubt: isOddName(name) ? "oddName" : isOtherEvent ? "otherEvent" : dateDoubt,
 });
 
-export const refusal = (error, found = []) => ({ found, candidates: [], error });
+export const refusedLine = (error, found = []) => ({ found, candidates: [], error });
 
 /**
  * { found, candidates, error }: the dates in the line, and the ways to take it, likeliest first.
  * A table passes `withCells`, which puts the rest of the row together with the words of this cell.
  */
 export function readPersonLine(line, dateStyle, latest, withCells = (words) => words) {
-  if (line.length > LONGEST_LINE) return refusal({ cause: "textTooLong" });
+  if (line.length > LONGEST_LINE) return refusedLine({ cause: "textTooLong" });
   const reading = readDateText(line, dateStyle, latest);
   const { found, date, offers = [date], doubt, error } = reading;
-  if (error) return refusal(error, found);
-  if (namesTwoPeople(line, found)) return refusal({ cause: "twoPeople" }, found);
+  if (error) return refusedLine(error, found);
+  if (namesTwoPeople(line, found)) return refusedLine({ cause: "twoPeople" }, found);
 
   // A birth comes before whatever else is said of someone.
   const [likeliest] = offers

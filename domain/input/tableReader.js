@@ -2,7 +2,7 @@
 
 import { calendarNamedIn, erasNamedIn } from "./dateWords.js";
 import { hasWords, isOnlyLeadIn, nameIn, withoutBullet } from "./lineWords.js";
-import { dateAloneIn, isEventLabel, readPersonLine, refusal } from "./personLine.js";
+import { dateAloneIn, isEventLabel, readPersonLine, refusedLine } from "./personLine.js";
 import { remembered } from "./remembered.js";
 import { cellsIn, rowsOf, SEPARATORS } from "./tableCells.js";
 import { cellsAt, rolesIn, sourcesIn, textFrom } from "./tableColumns.js";
@@ -19,7 +19,7 @@ const isLinedUp = (rows) =>
   rows.some((cells) => cells.length !== rows[0].length);
 
 function readRow(cells, { header, name, date }, dateStyle, today) {
-  if (!name || !date) return refusal({ cause: "answerFirst" });
+  if (!name || !date) return refusedLine({ cause: "answerFirst" });
   const isOther = (cell, column) =>
     cell && !name.columns.includes(column) && !date.columns.includes(column);
   // A column may say of each row which calendar it is in, in words or with a tick under its header.
@@ -28,7 +28,7 @@ function readRow(cells, { header, name, date }, dateStyle, today) {
     !/\p{Nd}.|月/u.test(cell) &&
     !NO.test(cell) &&
     (calendarNamedIn(cell) ?? calendarNamedIn(header[column] ?? "")) === "lunar";
-  if (cells.some(saysLunar)) return refusal({ cause: "lunar" });
+  if (cells.some(saysLunar)) return refusedLine({ cause: "lunar" });
 
   // A second list may stand beside the first, under the same headers or under none.
   const repeats = (column, source) =>
@@ -38,7 +38,7 @@ function readRow(cells, { header, name, date }, dateStyle, today) {
       : header.length > 0);
   const isAnothersDate = (cell, column) =>
     repeats(column, date) && repeats(column - 1, name) && dateAloneIn(cell, dateStyle, today);
-  if (cells.some(isAnothersDate)) return refusal({ cause: "twoPeople" });
+  if (cells.some(isAnothersDate)) return refusedLine({ cause: "twoPeople" });
 
   const eras = erasNamedIn(cells.join());
   const style = eras.length > 0 ? { ...dateStyle, eras: [...eras, ""] } : dateStyle;

@@ -16,7 +16,7 @@ export const logKey = ({ id, day }) => `${id} ${day}`;
 export const isAmong = (held, { id, fireAt }) =>
   held.some((other) => other.id === id && other.fireAt === fireAt);
 
-export const entryFor = ({ id, fireAt, day = datePart(fireAt) }, state, zone) => ({
+export const logEntryFor = ({ id, fireAt, day = datePart(fireAt) }, state, zone) => ({
   id,
   day,
   fireAt,
@@ -54,7 +54,7 @@ export function reviewLog(log, held, clock) {
   const arrived = new Set(arrivalsIn(known).map(logKey));
   const unknown = held
     .filter((reminder) => !isAmong(known, reminder))
-    .map((reminder) => entryFor(reminder, "set", clock.zone))
+    .map((reminder) => logEntryFor(reminder, "set", clock.zone))
     .filter((entry) => !arrived.has(logKey(entry)));
   return joinEntries(known, unknown);
 }

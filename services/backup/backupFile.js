@@ -11,7 +11,7 @@ import {
 } from "../../domain/records/backup.js";
 import { readPhoto } from "../photoFiles";
 import { checksumOf } from "./checksum.js";
-import { readEntry, readIndex } from "./zipReader.js";
+import { readIndex, unpackEntry } from "./zipReader.js";
 
 const RECORDS_NAME = "birthdays.json";
 // A zip cannot hold every date that a phone's clock can show.
@@ -88,7 +88,7 @@ export async function openBackup(source) {
   if (!recordsName) throw refusal("notABackup");
   const records = entries.get(recordsName);
   if (records.size > BACKUP_LIMITS.records) throw refusal("recordsTooLarge");
-  const backup = decodeBackup(strFromU8(await readEntry(source, records)));
+  const backup = decodeBackup(strFromU8(await unpackEntry(source, records)));
 
   const folder = recordsName.slice(0, -RECORDS_NAME.length);
   const photoOf = ({ photoPath }) => entries.get(`${folder}photos/${photoPath}`);
@@ -101,7 +101,7 @@ export async function openBackup(source) {
   /** Calls `keep(person, bytes)` for each of these people whose photo is there and whole. */
   const unpackPhotos = (people, onProgress, keep) =>
     eachPhoto(people.filter(holdsPhoto), onProgress, async (person) => {
-      const bytes = await readEntry(source, photoOf(person)).catch(() => null);
+      const bytes = await unpackEntry(source, photoOf(person)).catch(() => null);
       if (bytes) await keep(person, bytes);
     });
 

@@ -80,7 +80,7 @@ function inflate(packed, size) {
   return bytes;
 }
 
-export async function readEntry(source, { method, checksum, packedSize, size, offset }) {
+export async function unpackEntry(source, { method, checksum, packedSize, size, offset }) {
   // Packing adds a little at worst.
   if (packedSize > size * 1.2 + 1000) throw refusal("damaged");
   const head = viewOf(await readExactly(source, offset, ENTRY_HEAD));

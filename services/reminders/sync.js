@@ -1,6 +1,11 @@
 import { addDays } from "../../domain/calendar.js";
 import { gaveDefaults } from "../../domain/records/problems.js";
-import { entryFor, isAmong, joinEntries, reviewLog } from "../../domain/reminders/reminderLog.js";
+import {
+  logEntryFor,
+  isAmong,
+  joinEntries,
+  reviewLog,
+} from "../../domain/reminders/reminderLog.js";
 import {
   askingDays,
   lateReminders,
@@ -68,7 +73,7 @@ async function followPlan(turn, held, log, people, settings, clock) {
   const plan = planReminders(people, settings, clock, log);
   const { reminders, unplaced, setUntil } = plan;
   const late = lateReminders(people, settings, clock, log, reminders);
-  const entries = (list, state) => list.map((each) => entryFor(each, state, clock.zone));
+  const entries = (list, state) => list.map((each) => logEntryFor(each, state, clock.zone));
   // A late one must go before it is shown, or the system could show it as well.
   const isKept = ({ id }) => hasId(reminders, id) && !hasId(late, id);
   const kept = clearsAll ? [] : held.filter(isKept);
