@@ -7,11 +7,12 @@ import { planRestore } from "../domain/records/restore.js";
 import { datePart } from "../domain/reminders/zonedTime.js";
 import { openFile, pickFile, pickFolder, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
-import { deletePhoto, listPhotos, writePhoto } from "../services/photoFiles";
+import { listPhotos, writePhoto } from "../services/photoFiles";
 import { confirmed, timestamp } from "./peopleActions.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { backupRestored } from "./slices/peopleSlice.js";
 import { backupProgressed, toastRaised } from "./slices/sessionSlice.js";
+import { withNewPhotos } from "./upkeep.js";
 
 const loadBackupFile = () => import("../services/backup/backupFile.js");
 
@@ -102,23 +103,18 @@ export const restoreBackup = (chosen, takesFile) =>
     "restore",
     "notRestored",
     () => chosen,
-    async ({ backup, plan, planWith }, { dispatch, getState, onProgress }) => {
-      const fileNames = new Map();
-      try {
+    ({ backup, plan, planWith }, { dispatch, getState, onProgress }) => {
+      async function restore(newName) {
+        const fileNames = new Map();
         await backup.unpackPhotos(plan.photosWanted, onProgress, (saved, bytes) => {
-          fileNames.set(
-            saved,
-            `${randomUUID()}.${saved.photoPath.endsWith(".png") ? "png" : "jpg"}`,
-          );
+          fileNames.set(saved, newName(saved.photoPath.endsWith(".png") ? "png" : "jpg"));
           return writePhoto(fileNames.get(saved), bytes);
         });
         const restored = planWith({ takesFile, photoFor: (saved) => fileNames.get(saved) });
         const hints = hintsAfterRestoring(getState(), backup.savedOn, restored.backedUpIds);
         const toast = resultOf("restored", plan.photosWanted.length - fileNames.size);
         dispatch(confirmed(backupRestored({ ...restored, hints }), toast));
-      } catch (error) {
-        await Promise.allSettled([...fileNames.values()].map(deletePhoto));
-        throw error;
       }
+      return dispatch(withNewPhotos(restore));
     },
   );

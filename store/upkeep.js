@@ -1,5 +1,7 @@
 // Removes what has had its time, and what nothing refers to.
 
+import { randomUUID } from "expo-crypto";
+
 import { hasLapsed, isExpired, isMisdated } from "../domain/records/retention.js";
 import { clearScratch } from "../services/backup/places";
 import { isOnlyWindow } from "../services/otherWindows";
@@ -34,6 +36,21 @@ export const reviewSetAside = () => async (dispatch, getState) => {
   return false;
 };
 
+function deleteUnnamed(fileNames, state) {
+  const named = new Set(photosOf(selectPeople(state)));
+  return Promise.allSettled(fileNames.filter((fileName) => !named.has(fileName)).map(deletePhoto));
+}
+
+/** Runs `work(newName)`, which stores photos. However it ends, those that no record names go again. */
+export const withNewPhotos = (work) => async (_dispatch, getState) => {
+  const fileNames = [];
+  function newName(extension) {
+    fileNames.push(`${randomUUID()}.${extension}`);
+    return fileNames.at(-1);
+  }
+  return work(newName).finally(() => deleteUnnamed(fileNames, getState()));
+};
+
 /** What a kill left behind. Only at launch and with no other tab, so that no photo is under way. */
 export const sweepFiles = () => async (dispatch, getState) => {
   const [fileNames, hasSetAside] = await Promise.all([listPhotos(), dispatch(reviewSetAside())]);
@@ -41,6 +58,5 @@ export const sweepFiles = () => async (dispatch, getState) => {
   await clearPickerCache();
   const { problems, unsaved } = getState().storage;
   if (hasSetAside || problems.people || unsaved || !(await isOnlyWindow())) return;
-  const named = new Set(photosOf(selectPeople(getState())));
-  await Promise.all(fileNames.filter((fileName) => !named.has(fileName)).map(deletePhoto));
+  await deleteUnnamed(fileNames, getState());
 };

@@ -7,9 +7,9 @@ import { readDraft } from "../../domain/input/draft.js";
 import { holdsSeveralPeople } from "../../domain/input/listLines.js";
 import { readPersonLine } from "../../domain/input/personLine.js";
 import { findNamesake } from "../../domain/search.js";
-import { deletePhoto } from "../../services/photoFiles";
 import { savePerson } from "../../store/peopleActions.js";
 import { selectFormats, selectPeople, selectToday } from "../../store/selectors.js";
+import { withNewPhotos } from "../../store/upkeep.js";
 import { usePhotoDraft } from "./usePhotoDraft.js";
 
 const draftFor = (person) => ({
@@ -86,24 +86,21 @@ export function usePersonForm(person, parkedDraft) {
     return field && { field, error: errors[field] };
   }
 
-  async function store({ fields }) {
+  async function store({ fields }, newName) {
     let photoPath;
     try {
-      photoPath = await photo.keep();
+      photoPath = await photo.keep(newName);
     } catch {
       return { cause: "photoNotSaved" };
     }
-    const error = dispatch(savePerson(draft.id, { ...fields, photoPath }, opened));
-    if (error && photoPath && photoPath !== opened?.photoPath)
-      deletePhoto(photoPath).catch(() => {});
-    return error;
+    return dispatch(savePerson(draft.id, { ...fields, photoPath }, opened));
   }
 
   async function storeWithPhoto() {
     if (!(await photo.arrival()) || !current.current) return {};
     const refusal = refuse(current.current);
     if (refusal) return refusal;
-    const error = await store(current.current);
+    const error = await dispatch(withNewPhotos((newName) => store(current.current, newName)));
     setSaveError(error);
     return { saved: !error };
   }

@@ -1,4 +1,3 @@
-import { randomUUID } from "expo-crypto";
 import { useEffect, useRef, useState } from "react";
 
 import { whileParked } from "../../services/parkedDraft.js";
@@ -66,10 +65,10 @@ export function usePhotoDraft(savedPath, draftToPark, wasInterrupted) {
     arrival: async () => picking.current ?? true,
 
     /** Stores a new photo, and gives the file name for the record. */
-    async keep() {
+    async keep(newName) {
       const { path, newUri, extension } = chosen.current;
       if (!newUri) return path;
-      const fileName = `${randomUUID()}.${extension}`;
+      const fileName = newName(extension);
       await keepPhoto(newUri, fileName);
       return fileName;
     },

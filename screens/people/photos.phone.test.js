@@ -1,6 +1,7 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
 import * as ImagePicker from "expo-image-picker";
 
+import { MAX_PEOPLE } from "../../domain/records/capacity.js";
 import { filesIn, PHOTOS } from "../../testing/fileSystem.js";
 import { family, MIA } from "../../testing/people.js";
 import { failOn, isAndroid, phone, repair, storedData } from "../../testing/phone.js";
@@ -116,6 +117,18 @@ test("a photo that cannot be stored keeps the form open for another try", async 
   repair();
   await press("Save");
   expect(storedData("people")[0].photoPath).not.toBe("old.jpg");
+});
+
+test("a save that a full list refuses leaves no stored photo", async () => {
+  await openApp({ people: family(MAX_PEOPLE) });
+  await press("Add");
+  await type("Name", "Ada");
+  await type("Month", "5/10/2018");
+  offer(ImagePicker.launchImageLibraryAsync, { width: 10, height: 10 });
+  await press("Choose photo");
+  await press("Save");
+  expect(screen.getByText(/^The list is full/)).toBeOnTheScreen();
+  expect(filesIn(PHOTOS)).toEqual([]);
 });
 
 test("a photo is found after an update moves the app's folder", async () => {
