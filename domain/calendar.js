@@ -8,7 +8,7 @@ const DAYS_BEFORE_MONTH = [0, 0, 31, 59, 90, 120, 151, 181, 212, 243, 273, 304, 
 const twoDigitsAt = (text, index) =>
   (text.charCodeAt(index) - 48) * 10 + text.charCodeAt(index + 1) - 48;
 
-export const yearOf = (date) => twoDigitsAt(date, 0) * 100 + twoDigitsAt(date, 2);
+export const yearOf = (date) => parseInt(date, 10);
 export const monthOf = (date) => twoDigitsAt(date, 5);
 export const dayOf = (date) => twoDigitsAt(date, 8);
 

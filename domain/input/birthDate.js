@@ -3,6 +3,7 @@ import { daysInMonth, joinDate } from "../calendar.js";
 export const EARLIEST_BIRTH_DATE = "1900-01-01";
 
 const BOXES = ["day", "month", "year"];
+const UNFILLED = /^0?$|\D/;
 
 // `halfTyped` marks a state that one more key may put right, so the form stays quiet about it.
 const refuse = (cause, box, more) => ({ error: { cause, box, ...more } });
@@ -10,7 +11,7 @@ const HALF_TYPED = { halfTyped: true };
 
 /** Checks the texts of a year, month and day: { date }, or { error: { cause, box } }. */
 export function checkParts(parts, latest, order = BOXES) {
-  const unfilled = order.find((box) => /^0?$|\D/.test(parts[box]));
+  const unfilled = order.find((box) => UNFILLED.test(parts[box]));
   if (unfilled) {
     return refuse(/\D/.test(parts[unfilled]) ? "notADate" : "incomplete", unfilled, HALF_TYPED);
   }

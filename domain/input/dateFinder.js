@@ -11,15 +11,18 @@ import { toPlain } from "./plainText.js";
 export const MAX_TEXT_LENGTH = 200_000;
 const MOST_OFFERS = 6;
 
+const CHAIN_BEFORE = /\d[-/.]$/;
+const CHAIN_AFTER = /^(?:[-/.]\d| ?[年년])/;
+
 // As in "1.5.3.1947" or "5-6 May 1985", where the date may begin at either number.
 const isChained = (plain, start, end) =>
-  /\d[-/.]$/.test(plain.slice(Math.max(0, start - 2), start)) ||
-  /^(?:[-/.]\d| ?[年년])/.test(plain.slice(end, end + 2));
+  CHAIN_BEFORE.test(plain.substring(start - 2, start)) ||
+  CHAIN_AFTER.test(plain.slice(end, end + 2));
 
 function matchesIn(plain, dateStyle) {
   const found = [];
-  for (const { needs, pattern, read } of SHAPES) {
-    if (needs && !needs.test(plain)) continue;
+  SHAPES.forEach(({ needs, pattern, read }) => {
+    if (needs && !needs.test(plain)) return;
     pattern.lastIndex = 0;
     for (let match; (match = pattern.exec(plain));) {
       const start = match.index;
@@ -33,7 +36,7 @@ function matchesIn(plain, dateStyle) {
       const firmness = (hasFullYear ? 2 : 0) + (standsAlone ? 1 : 0);
       found.push({ shape: inAnyEra(shape, dateStyle.eras), start, end, standsAlone, firmness });
     }
-  }
+  });
   return found;
 }
 
@@ -82,6 +85,7 @@ function wholeDatesIn(plain, dateStyle, latest) {
     isBare: match.shape.isBare,
     followsLocale: match.shape.followsLocale && match.standsAlone,
   }));
+  if (all.length < 2) return all;
   // Other numbers fall into these shapes too: a postcode, or "18.00.00". They count only by themselves.
   const likely = all.filter(
     ({ dates, isFirm, isBare, isClear }) => isFirm || (dates.length > 0 && (isClear || !isBare)),

@@ -7,6 +7,7 @@ import { asDigits, monthNamed } from "./dateWords.js";
 // With this many, the text is in doubt whatever else it holds.
 const ENOUGH = 12;
 
+const ANY_NUMBER = /[\d月]/;
 const TIME_WEIGHT_OR_AGE = patternOf(
   String.raw`\b\d{1,4}(?:(?:[-/.]\d\d?)? ?(?:`,
   String.raw`(?:lbs?|oz|pounds?|ounces?|k?g|kilos?|gram+(?:s|es|os)?|cm|inch(?:es)?|years?|yrs?|jahre?|anos?|ans|[ap]m|uhr|hrs)\b`,
@@ -107,9 +108,11 @@ const castsDoubt = ({ year, month, isAlternative }, wholeDates) =>
 /** The fragments outside the `wholeDates` of plain text, each with its `start` and `end`. */
 export function fragmentsBeside(wholeDates, plain, dateStyle) {
   const found = [];
-  let rest = without(wholeDates, plain).replace(TIME_WEIGHT_OR_AGE, blank);
+  let rest = without(wholeDates, plain);
+  if (!ANY_NUMBER.test(rest)) return found;
+  rest = rest.replace(TIME_WEIGHT_OR_AGE, blank);
   if (wholeDates.length > 0) rest = rest.replace(listNumberIn(dateStyle.language), blank);
-  if (!/[\d月]/.test(rest)) return found;
+  if (!ANY_NUMBER.test(rest)) return found;
 
   for (const { needs, pattern, read } of FRAGMENTS) {
     if (needs && !needs.test(rest)) continue;

@@ -84,9 +84,10 @@ const LUNAR_MARK = anyOf(
   /(?<!\bun )\blunar\b|\blunaire\b|mondkalender/,
 );
 
-// The first test spares most text the slow second.
-export const hasLunarMark = (plain) =>
-  /[\u4e00-\ud7a3]|luna|mondk|\(-/.test(plain) && LUNAR_MARK.test(plain);
+// Spares most text the slow pattern.
+const MAY_BE_LUNAR = /[\u4e00-\ud7a3]|luna|mondk|\(-/;
+
+export const hasLunarMark = (plain) => MAY_BE_LUNAR.test(plain) && LUNAR_MARK.test(plain);
 
 export const SOLAR_MARK = anyOf(
   /양력|[阳陽公新国國西][暦曆历歷]|(?<![가-힣\u4e00-\u9fff])[양阳陽](?! ?[\d가-힣\u4e00-\u9fff])/,
