@@ -7,7 +7,7 @@ import { planRestore } from "../domain/records/restore.js";
 import { datePart } from "../domain/reminders/zonedTime.js";
 import { openFile, pickFile, pickFolder, saveFile } from "../services/backup/places";
 import { readClock } from "../services/clock.js";
-import { listPhotos, writePhoto } from "../services/photoFiles";
+import { listPhotos, readPhoto, writePhoto } from "../services/photoFiles";
 import { confirmed, timestamp } from "./peopleActions.js";
 import { hintsChanged } from "./slices/hintsSlice.js";
 import { backupRestored } from "./slices/peopleSlice.js";
@@ -65,7 +65,7 @@ export const saveBackup = () =>
       const name = `birthdays-${wallTime.replace("T", "-").replace(":", "")}.zip`;
       const { writeBackup } = await loadBackupFile();
       const leftOut = await saveFile(folder, name, (write) =>
-        writeBackup(records, today, write, onProgress),
+        writeBackup(records, today, { readPhoto, write, onProgress }),
       );
       dispatch(
         hintsChanged({ lastBackupOn: today, backedUpIds: records.people.map(({ id }) => id) }),

@@ -9,7 +9,6 @@ import {
   refusal,
   startsAsRecords,
 } from "../../domain/records/backup.js";
-import { readPhoto } from "../photoFiles";
 import { checksumOf } from "./checksum.js";
 import { readIndex, unpackEntry } from "./zipReader.js";
 
@@ -17,24 +16,23 @@ const RECORDS_NAME = "birthdays.json";
 // A zip cannot hold every date that a phone's clock can show.
 const ENTRY_DATE = "2000-01-01T12:00:00Z";
 const DEFLATE = 8;
-const PHOTOS_PER_PAUSE = 10;
 
 const isPhotoSize = (size) => size > 0 && size <= BACKUP_LIMITS.photo;
+
+// A phone reads and writes files without ever yielding, so only this lets the screen draw.
+const pause = () => new Promise((resolve) => setTimeout(resolve));
 
 async function eachPhoto(people, onProgress, act) {
   const withPhotos = people.filter((person) => person.photoPath);
   for (const [done, person] of withPhotos.entries()) {
-    if (done % PHOTOS_PER_PAUSE === 0) {
-      onProgress({ done, total: withPhotos.length });
-      // Lets the screen show it.
-      await new Promise((resolve) => setTimeout(resolve));
-    }
+    onProgress({ done, total: withPhotos.length });
+    await pause();
     await act(person);
   }
 }
 
 /** Hands the file to `write`, piece by piece. Resolves to the number of photos that it had to leave out. */
-export async function writeBackup(records, savedOn, write, onProgress) {
+export async function writeBackup(records, savedOn, { readPhoto, write, onProgress }) {
   let size = 0;
   const pieces = [];
   const zip = new Zip((error, piece) => {
@@ -50,8 +48,9 @@ export async function writeBackup(records, savedOn, write, onProgress) {
     }
   }
 
-  // Not a ZipDeflate, whose buffers the zip would keep until it ends.
-  function add(filename, bytes, level) {
+  // Not a ZipDeflate, whose buffers the zip would keep until it ends. Level 0, because photos are
+  // packed already, and packing the records would stall the screen for little gain.
+  function add(filename, bytes) {
     const entry = {
       filename,
       size: bytes.length,
@@ -60,16 +59,15 @@ export async function writeBackup(records, savedOn, write, onProgress) {
       mtime: ENTRY_DATE,
     };
     zip.add(entry);
-    entry.ondata(null, deflateSync(bytes, { level }), true);
+    entry.ondata(null, deflateSync(bytes, { level: 0 }), true);
     flush();
   }
 
-  add(RECORDS_NAME, strToU8(encodeBackup(records, savedOn)), 6);
+  add(RECORDS_NAME, strToU8(encodeBackup(records, savedOn)));
   let leftOut = 0;
   await eachPhoto(records.people, onProgress, async ({ photoPath }) => {
     const bytes = await readPhoto(photoPath).catch(() => null);
-    // Photos are packed already.
-    if (isPhotoSize(bytes?.length)) add(`photos/${photoPath}`, bytes, 0);
+    if (isPhotoSize(bytes?.length)) add(`photos/${photoPath}`, bytes);
     else leftOut += 1;
   });
   zip.end();
