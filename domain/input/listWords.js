@@ -106,6 +106,10 @@ export const birthdayIn = (...languages) =>
 /** A header that is not known, but speaks of half a name. */
 export const NAME_PART = /pr[eé]nom|vorname|rufname|apellido|surname|(?:first|last) ?name/i;
 
+/** A header that is not known, but speaks of a birth, or says no more than "date". */
+export const BIRTH_PART =
+  /birth|born|b.?day|d\.?o\.?b|geb|nac|cumple|naiss|anniv|[生생]|^(?:dates?|when|datum|fecha|날짜|日付|日期)?$/i;
+
 const DEATH_OR_WEDDING =
   /\b(?:died|deaths?|passed|married|weddings?|anniversar(?:y|ies)|[a-z]+storben|todestage?|verheiratet|hochzeit\w*|muri|falleci\w*|bodas?|aniversarios?|déc[èé]\w+|mariages?)\b|[†✝⚭]|사망|(?<![가-힣])기일|결혼|死亡|没|逝|命日|[結结]婚|去世|忌日/i;
 // With a capital, these are initials.

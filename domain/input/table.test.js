@@ -73,6 +73,10 @@ test.each([
   ],
   ["en-US", "Name\tDOB (DD/MM/YYYY)\nTom\t04/05/1970", ["answerFirst"]],
   ["en-US", "Name\tAnniversary\nTom & Sue\t6/12/1999", ["otherEvent? Tom & Sue / 1999-06-12"]],
+  ["en-US", "Name\tDate joined\nTom\t6/12/1999", ["otherEvent? Tom / 1999-06-12"]],
+  ["de-DE", "Name\tTaufe\nTom\t12.6.1999", ["otherEvent? Tom / 1999-06-12"]],
+  ["en-US", "Name\tDate\nTom\t6/12/1999", ["Tom / 1999-06-12"]],
+  ["es-ES", "Nombre\tF. nacimiento\nAna\t12/6/1999", ["Ana / 1999-06-12"]],
   ["en-US", "Name\tDOB\nNoah\t7/8/2017\tAva\t9/9/2020", ["twoPeople"]],
   [
     "en-US",

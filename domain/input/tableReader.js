@@ -2,6 +2,7 @@
 
 import { calendarNamedIn, erasNamedIn } from "./dateWords.js";
 import { hasWords, isOnlyLeadIn, nameIn, withoutBullet } from "./lineWords.js";
+import { BIRTH_PART } from "./listWords.js";
 import { dateAloneIn, isEventLabel, readPersonLine, refusedLine } from "./personLine.js";
 import { remembered } from "./remembered.js";
 import { cellsIn, rowsOf, SEPARATORS } from "./tableCells.js";
@@ -43,11 +44,13 @@ function readRow(cells, { header, name, date }, dateStyle, today) {
   const eras = erasNamedIn(cells.join());
   const style = eras.length > 0 ? { ...dateStyle, eras: [...eras, ""] } : dateStyle;
   // Only a column that no header names as the birth's can be of anything else.
-  const labels = date.join ? [] : [cellsAt(header, date), ...cells.filter(isOther)];
+  const title = cellsAt(header, date);
+  const mayBeOtherEvent =
+    !date.join && (!BIRTH_PART.test(title) || [title, ...cells.filter(isOther)].some(isEventLabel));
   const reading = readPersonLine(textFrom(cells, date, dateStyle), style, today, (besideDate) => {
     const lead = isOnlyLeadIn(`${besideDate.name} `) ? "" : besideDate.name;
     return {
-      isOtherEvent: besideDate.isOtherEvent || labels.some(isEventLabel),
+      isOtherEvent: besideDate.isOtherEvent || mayBeOtherEvent,
       name: nameIn(withoutBullet(textFrom(cells, name, dateStyle))),
       notes: [lead, besideDate.notes, ...cells.filter(isOther)].filter(Boolean).join(", "),
     };
