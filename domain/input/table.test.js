@@ -77,6 +77,11 @@ test.each([
   ["de-DE", "Name\tTaufe\nTom\t12.6.1999", ["otherEvent? Tom / 1999-06-12"]],
   ["en-US", "Name\tDate\nTom\t6/12/1999", ["Tom / 1999-06-12"]],
   ["es-ES", "Nombre\tF. nacimiento\nAna\t12/6/1999", ["Ana / 1999-06-12"]],
+  [
+    "en-US",
+    "Name,Relation,DOB,Wed\nAnn, aunt,5/10/1968,6/1/1992\nDay, Al,uncle,May 1, 1960,",
+    ["Ann / 1968-05-10 / aunt, 6/1/1992", "Day, Al / 1960-05-01 / uncle"],
+  ],
   ["en-US", "Name\tDOB\nNoah\t7/8/2017\tAva\t9/9/2020", ["twoPeople"]],
   [
     "en-US",

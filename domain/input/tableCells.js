@@ -3,18 +3,13 @@
 import Papa from "papaparse";
 
 // `mark` finds one in a line. A sentence has commas too, so the last two count only in a header.
-// `goesOn` says that a comma was within a cell that had no quotes, as in "May 10, 2018".
+// Where it `isUnspaced`, one with a space after it may be within a cell, as in "Reed, Mia".
 export const SEPARATORS = [
   { delimiter: "\t", mark: /\t/ },
   { delimiter: ";", mark: /;/ },
   { delimiter: "|", mark: /\|/ },
-  { delimiter: ",", mark: /\D,\S|,[^\s\d]/, goesOn: (_cell, next) => /^ \S/.test(next) },
-  {
-    delimiter: ",",
-    mark: /, /,
-    needsHeader: true,
-    goesOn: (cell, next) => /[a-z]\.? \d\d?\w{0,2}$/i.test(cell) && /^ \d{4}\b/.test(next),
-  },
+  { delimiter: ",", mark: /\D,\S|,[^\s\d]/, isUnspaced: true },
+  { delimiter: ",", mark: /, /, needsHeader: true },
   { delimiter: "，", mark: /，/, needsHeader: true },
 ];
 
@@ -24,11 +19,20 @@ function parsed(text, delimiter) {
   return errors.length === 0 && data.length === 1 ? data[0] : undefined;
 }
 
-/** A quote that does not wrap a cell, as in "Bob" Smith, is part of its text. */
-export function cellsIn(text, { delimiter, goesOn }) {
+// As in "May 10, 2018".
+const isOneDate = (cell, next) => /[a-z]\.? \d\d?\w{0,2}$/i.test(cell) && /^ \d{4}\b/.test(next);
+
+/**
+ * A quote that does not wrap a cell, as in "Bob" Smith, is part of its text. In a row that is just
+ * the `width` of its header, a space after a comma is only a stray one.
+ */
+export function cellsIn(text, { delimiter, isUnspaced }, width) {
+  const pieces = parsed(text, delimiter) ?? text.split(delimiter);
+  const goesOn = (cell, next) =>
+    isUnspaced && pieces.length !== width ? /^ \S/.test(next) : isOneDate(cell, next);
   const cells = [];
-  for (const cell of parsed(text, delimiter) ?? text.split(delimiter)) {
-    const isRest = cells.length > 0 && goesOn?.(cells.at(-1), cell);
+  for (const cell of pieces) {
+    const isRest = delimiter === "," && cells.length > 0 && goesOn(cells.at(-1), cell);
     cells.push(isRest ? cells.pop() + delimiter + cell : cell);
   }
   return cells.map((cell) => cell.trim());

@@ -70,14 +70,17 @@ export function createTableReader(dateStyle, today) {
   const dateAlone = remembered((cell) => dateAloneIn(cell, dateStyle, today));
   const separators = SEPARATORS.map((separator) => {
     // A line with one cell is a heading, or a line of a note.
-    const cellsOf = remembered((text) => {
-      const cells = separator.mark.test(text) ? cellsIn(text, separator) : [];
+    function cellsOf(text, width) {
+      const cells = separator.mark.test(text) ? cellsIn(text, separator, width) : [];
       return filledIn(cells) > 1 ? cells : undefined;
-    });
+    }
     const readerFor = remembered((_key, columns) =>
-      remembered((text) => cellsOf(text) && readRow(cellsOf(text), columns, dateStyle, today)),
+      remembered((text) => {
+        const cells = cellsOf(text, columns.header.length);
+        return cells && readRow(cells, columns, dateStyle, today);
+      }),
     );
-    return { ...separator, cellsOf, readerFor };
+    return { ...separator, cellsOf: remembered((text) => cellsOf(text)), readerFor };
   });
 
   /** One known word is enough for a header only above every date, since Day is a surname too. */

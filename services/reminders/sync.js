@@ -1,9 +1,9 @@
 import { addDays } from "../../domain/calendar.js";
 import { gaveDefaults } from "../../domain/records/problems.js";
 import {
-  logEntryFor,
   isAmong,
   joinEntries,
+  logEntryFor,
   reviewLog,
 } from "../../domain/reminders/reminderLog.js";
 import {
