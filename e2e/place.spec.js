@@ -68,6 +68,10 @@ for (const [fontSize, distance] of [
     const before = await topPlace(app, page);
     expect(before).toBeGreaterThan(1);
 
+    // A browser measures a covered list as empty, which must not lose the place.
+    await app.press("Settings");
+    await app.press("Back");
+    await rowsAtRest(page);
     await switchTo(app, page, "Edit", before);
     expect(await app.rows.count()).toBeLessThan(75);
     // Not a tall row, which would pass two short ones on its way to the middle of the first.

@@ -70,7 +70,7 @@ export function useRowPlace(topRowRef) {
 
   const onViewableItemsChanged = useCallback(
     ({ viewableItems: [top] }) => {
-      if (top && topRowRef) topRowRef.current = top.index;
+      if (topRowRef) topRowRef.current = top?.index ?? 0;
     },
     [topRowRef],
   );
