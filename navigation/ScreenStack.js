@@ -9,12 +9,6 @@ import { useTranslation } from "react-i18next";
 import { AccessibilityInfo } from "react-native";
 
 import { usePreloadedGestures } from "../components/ui/gesturePart.js";
-import DeletedScreen from "../screens/deleted/DeletedScreen.js";
-import PasteListScreen from "../screens/people/PasteListScreen.js";
-import PeopleScreen from "../screens/people/PeopleScreen.js";
-import PersonFormScreen from "../screens/people/PersonFormScreen.js";
-import PersonScreen from "../screens/people/PersonScreen.js";
-import SettingsScreen from "../screens/settings/SettingsScreen.js";
 import { palette } from "../theme/index.js";
 import { useOutsideEntries } from "./useOutsideEntries.js";
 
@@ -23,12 +17,12 @@ const THEME = { ...DefaultTheme, colors: { ...DefaultTheme.colors, background: p
 
 // As functions, so that a screen's code is evaluated when it is first opened.
 const SCREENS = {
-  People: () => PeopleScreen,
-  Person: () => PersonScreen,
-  PersonForm: () => PersonFormScreen,
-  PasteList: () => PasteListScreen,
-  Settings: () => SettingsScreen,
-  Deleted: () => DeletedScreen,
+  People: () => require("../screens/people/PeopleScreen.js").default,
+  Person: () => require("../screens/people/PersonScreen.js").default,
+  PersonForm: () => require("../screens/people/PersonFormScreen.js").default,
+  PasteList: () => require("../screens/people/PasteListScreen.js").default,
+  Settings: () => require("../screens/settings/SettingsScreen.js").default,
+  Deleted: () => require("../screens/deleted/DeletedScreen.js").default,
 };
 
 function useReducedMotion() {

@@ -394,6 +394,13 @@ describe("the second copy", () => {
     expect([people, storage.problems]).toEqual([formatOne[PEOPLE].data, { people: "recovered" }]);
   });
 
+  test("is not waited for when only the sort was never stored", async () => {
+    seed({ people: [MIA], reminderSettings: { permissionAsked: true } });
+    phone.files.set(SECOND_COPY.replace("people", "listPrefs"), "");
+    failOn("readFile");
+    expect((await start()).getState().storage.problems).toEqual({});
+  });
+
   test("is not taken for missing when it cannot be read", async () => {
     await (await start()).save(MIA);
     wipeStorage();

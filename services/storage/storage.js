@@ -43,11 +43,18 @@ function withSecondCopy(name, record, copy) {
     : { data: copy.data, problem: "recovered", unusedText: record.unusedText };
 }
 
+const readKey = (name) => read(name, AsyncStorage.getItem(storageKey(name)));
+
+/** Many never change the sort, so it counts as lost only along with the other settings. */
+const mayBeLost = async (name) =>
+  name !== "listPrefs" || (await readKey("reminderSettings")).isMissing;
+
 /** { data, problem }. Writes nothing and never rejects. */
 export async function peekRecord(name) {
-  const record = await read(name, AsyncStorage.getItem(storageKey(name)));
+  const record = await readKey(name);
   const needsCopy =
-    COPIED_RECORDS.includes(name) && (record.isMissing || record.unusedText !== undefined);
+    COPIED_RECORDS.includes(name) &&
+    (record.isMissing ? await mayBeLost(name) : record.unusedText !== undefined);
   return needsCopy ? withSecondCopy(name, record, await read(name, readSecondCopy(name))) : record;
 }
 
