@@ -2,9 +2,9 @@ const { getDefaultConfig } = require("expo/metro-config");
 
 const config = getDefaultConfig(__dirname);
 
-// A module is evaluated when it is first used instead of at launch, as in bare React Native.
+// Bare React Native's settings. The bundle is smaller, and a named import is evaluated on first use.
 config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
+  transform: { experimentalImportSupport: false, inlineRequires: true },
 });
 
 // A browser would get the drag list's compiled copy. It runs the patched source, as phones do.
