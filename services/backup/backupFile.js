@@ -86,7 +86,9 @@ export async function openBackup(source) {
   if (!recordsName) throw refusal("notABackup");
   const records = entries.get(recordsName);
   if (records.size > BACKUP_LIMITS.records) throw refusal("recordsTooLarge");
+  await pause();
   const backup = decodeBackup(strFromU8(await unpackEntry(source, records)));
+  await pause();
 
   const folder = recordsName.slice(0, -RECORDS_NAME.length);
   const photoOf = ({ photoPath }) => entries.get(`${folder}photos/${photoPath}`);
