@@ -26,11 +26,12 @@ function PersonRow({ person, onOpen }) {
   const remembrance = remembranceText(t, person, birthday);
   const turns = turningText(t, birthday, "person.turns");
   const date = formats.dayAndMonth(birthday.date);
+  const countdown = countdownText(t, birthday.daysLeft);
   const spoken = [
     t("list.spokenRow", {
       name: person.name,
       age: spokenAge(t, age),
-      countdown: remembrance ?? countdownText(t, birthday.daysLeft),
+      countdown: remembrance ?? countdown,
     }),
     !remembrance && `${turns}, ${date}`,
     isMuted && t("reminders.off"),
@@ -51,7 +52,7 @@ function PersonRow({ person, onOpen }) {
       <PersonLine person={person}>
         <View style={styles.details}>
           <ShortAge age={age} />
-          {!remembrance && <CountdownPill daysLeft={birthday.daysLeft} />}
+          {!remembrance && <CountdownPill daysLeft={birthday.daysLeft} text={countdown} />}
         </View>
         {/* In pieces, so that the date moves to the next line whole. */}
         <View style={styles.pieces}>

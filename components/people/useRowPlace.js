@@ -3,7 +3,7 @@ import { createRef, useCallback, useEffect, useState } from "react";
 import { useTextScale } from "../../theme/textScale";
 import { createRowHeights } from "./rowHeights.js";
 
-export const SCREENS_MOUNTED = 5;
+export const SCREENS_MOUNTED = 4;
 const USUAL_ROW_HEIGHT = 85;
 // The rows that mount around one that was jumped to can shift it, so it is held in place this long.
 const HOLD_MS = 1000;
@@ -45,6 +45,7 @@ function createRowPlace(usualHeight) {
     listProps: {
       ref,
       initialNumToRender: 9,
+      maxToRenderPerBatch: 5,
       windowSize: SCREENS_MOUNTED,
       keyExtractor: (person) => person.id,
       getItemLayout,
