@@ -119,10 +119,17 @@ describe("a long list that opens far down", () => {
     expect(scrolledTo()).toBeGreaterThan(400 * ROW_HEIGHT);
   });
 
+  test("is not pulled back by a row that a screen reader scrolls to much later", async () => {
+    await wait(5000);
+    scrollTo.mockClear();
+    await measureFirstRow(ROW_HEIGHT);
+    expect(scrollTo).not.toHaveBeenCalled();
+  });
+
   test.each([
     ["stays at its row when one above grows", () => {}, 22],
     ["is not pulled back once it is touched", () => fireEvent(scroller(), "touchStart"), 0],
-    ["is not pulled back a second later", () => wait(1000), 0],
+    ["is not pulled back two seconds later", () => wait(2000), 0],
   ])("%s", async (_, meanwhile, shift) => {
     await measureFirstRow(ROW_HEIGHT);
     const before = scrolledTo();

@@ -6,16 +6,16 @@ import { createRowHeights } from "./rowHeights.js";
 export const SCREENS_MOUNTED = 4;
 const USUAL_ROW_HEIGHT = 85;
 // The rows that mount around one that was jumped to can shift it, so it is held in place this long.
-const HOLD_MS = 1000;
+const HOLD_MS = 2000;
 
 function createRowPlace(usualHeight) {
   const ref = createRef();
   let held, frame;
 
   function scrollToHeld() {
-    const last = ref.current?.props.data.length - 1;
-    if (!(last >= 0 && held)) return;
-    const index = Math.min(held.index, last);
+    const rows = ref.current?.props.data.length;
+    if (!held || !rows) return;
+    const index = Math.min(held.index, rows - 1);
     ref.current.scrollToIndex({ index, viewPosition: held.viewPosition, animated: false });
   }
 
@@ -24,9 +24,7 @@ function createRowPlace(usualHeight) {
   }
 
   function handleShift() {
-    if (!held) return;
-    held.until ??= performance.now() + HOLD_MS;
-    if (performance.now() > held.until) return release();
+    if (!held || performance.now() > held.until) return;
     cancelAnimationFrame(frame);
     frame = requestAnimationFrame(scrollToHeld);
   }
@@ -35,8 +33,8 @@ function createRowPlace(usualHeight) {
   return {
     onLayoutOf,
     scrollToRow(index, viewPosition) {
-      held = { index, viewPosition };
-      frame = requestAnimationFrame(scrollToHeld);
+      held = { index, viewPosition, until: performance.now() + HOLD_MS };
+      handleShift();
     },
     scrollToTop() {
       release();
