@@ -27,7 +27,8 @@ export default function DragList({ people, renderRow, onMove, topRowRef }) {
 
   // The library keeps calling the first handler that it was given, so this one reads only refs.
   function handleScroll(offset) {
-    const { height, liftedAt } = Object.assign(scroll.current, { offset });
+    scroll.current.offset = offset;
+    const { height, liftedAt } = scroll.current;
     if (liftedAt !== null) setScreensAway(Math.floor(Math.abs(offset - liftedAt) / height));
   }
 
